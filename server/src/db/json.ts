@@ -3,12 +3,14 @@ import { fragment, jsonbConstant, type JsonOf, type ParametersOf, type Sql } fro
 
 /** JSON that is already written, and is sent without being parsed. */
 export type JsonText<Value> = string & { readonly holds: Value };
-export type Json<Value> = Value | JsonText<Value>;
+/** The same in UTF-8, which is sent without being encoded either. */
+export type JsonBytes<Value> = Buffer & { readonly holds: Value };
+export type Json<Value> = Value | JsonText<Value> | JsonBytes<Value>;
 /** What a read gives. A route that replies with nothing found answers 404. */
 export type Found<Value> = Promise<Json<Value> | null | undefined>;
 
 export const valueOf = <Value extends object>(json: Json<Value>) =>
-  typeof json === 'string' ? (JSON.parse(json) as Value) : json;
+  (typeof json === 'string' || Buffer.isBuffer(json) ? JSON.parse(json.toString()) : json) as Value;
 
 type ItemOf<Field> = Field extends (infer Item)[] ? Item : Field;
 
