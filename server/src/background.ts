@@ -1,5 +1,7 @@
-import { MINUTE } from '@askyonder/core';
+import { MINUTE, SECOND } from '@askyonder/core';
 import { ACCOUNT_JOBS } from './accounts/jobs';
+import { CHANGE_JOBS } from './db/changeLog';
+import type { Changes } from './db/changes';
 import { startReminders } from './events/reminders';
 import { LIMIT_JOBS } from './http/limitCounts';
 import { runDueJobs } from './jobs/periodic';
@@ -25,9 +27,10 @@ export const periodicJobs = ({ photoFiles }: JobParts) => ({
   ...POST_JOBS,
   ...photoJobs(photoFiles),
   ...MAP_JOBS,
+  ...CHANGE_JOBS,
 });
 
-type Parts = NotifierOptions & JobParts & ModeratorMailParts;
+type Parts = NotifierOptions & JobParts & ModeratorMailParts & { changes: Changes };
 
 /** Starts all that a server does between requests, and gives the parts that routes need of it. */
 export function startBackground(parts: Parts) {
@@ -46,9 +49,15 @@ export function startBackground(parts: Parts) {
       return false;
     },
   });
+  // Or a server with no readers would fall behind, and have to load everything for the next one.
+  const copies = startWorker(parts, {
+    name: 'copies in memory',
+    pollMs: 5 * SECOND,
+    step: () => parts.changes.refreshCopies().then(() => false),
+  });
 
   return {
     parts: { ...notifier.parts, tellModerator: mail.tellModerator },
-    close: () => Promise.all([notifier.close(), reminders.close(), mail.close(), jobs.close()]),
+    close: () => Promise.all([notifier, reminders, mail, jobs, copies].map(one => one.close())),
   };
 }

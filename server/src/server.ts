@@ -3,6 +3,7 @@ import { requireSameHashSecret } from './accounts/hashSecret';
 import { createTokens } from './accounts/tokens';
 import { startBackground } from './background';
 import type { Clock } from './clock';
+import { followChanges } from './db/changes';
 import { createPool } from './db/pool';
 import { createApp } from './http/app';
 import { createLimiter } from './http/limiter';
@@ -43,8 +44,10 @@ async function assemble(options: ServerOptions, onClose: (stop: Stop) => void) {
   const pool = createPool(databaseUrl, logger, { max: settings.databasePoolSize });
   onClose(() => pool.end());
   await requireSameHashSecret(pool, settings.phoneHashSecret);
+  const changes = followChanges(databaseUrl, logger);
+  onClose(changes.close);
   const parts = {
-    ...createQueries(pool),
+    ...createQueries(pool, changes),
     settings,
     mailer,
     clock,
@@ -54,6 +57,7 @@ async function assemble(options: ServerOptions, onClose: (stop: Stop) => void) {
     limiter: createLimiter(pool, settings.limits, clock),
     photoFiles: createPhotoFiles(settings.photoDir),
   };
+  await changes.refreshCopies();
 
   const { io, checkSignInsAgain } = createSockets(parts);
   const cluster = joinCluster(io, {
@@ -67,7 +71,7 @@ async function assemble(options: ServerOptions, onClose: (stop: Stop) => void) {
   onClose(cluster.leave);
   await cluster.ready();
 
-  const background = startBackground({ ...parts, pool, io, cluster, createPushGateway });
+  const background = startBackground({ ...parts, pool, changes, io, cluster, createPushGateway });
   onClose(background.close);
   onClose((await startIndexing({ pool, clock, logger })).close);
 

@@ -1,12 +1,14 @@
 import { randomUUID } from 'node:crypto';
 import { isDeepStrictEqual } from 'node:util';
 import type { Language } from '@askyonder/core';
-import DataLoader from 'dataloader';
 import type { Pool } from 'pg';
+import type { Changes } from '../db/changes';
+import { createMemory } from '../db/memory';
 import { inTransaction } from '../db/pool';
 import { retryOnLockConflict } from '../db/retry';
 import { arrayOf } from '../db/sql';
 import { statement, type Queryable } from '../db/statement';
+import { together } from '../db/together';
 import { Refusal } from '../refusal';
 import { carryOver } from './carryOver';
 import { NO_CODE, type CodeState } from './codes';
@@ -63,8 +65,13 @@ async function openSession(db: Queryable, signIn: NewSignIn) {
 }
 
 const selectSessions = statement(`
-  SELECT id, (SELECT date_part('epoch', created_at) * 1000 FROM users WHERE users.id = user_id) AS at
-  FROM sessions WHERE id = ANY (${arrayOf('uuid', '$ids')})`).rows<{ id: string; at: number }>();
+  SELECT id, user_id,
+    (SELECT date_part('epoch', created_at) * 1000 FROM users WHERE users.id = user_id) AS at
+  FROM sessions WHERE id = ANY (${arrayOf('uuid', '$ids')})`).rows<{
+  id: string;
+  user_id: string;
+  at: number;
+}>();
 const selectDeleted = statement('SELECT id FROM users WHERE id = ANY ($ids) AND deleted').rows<{
   id: string;
 }>();
@@ -92,27 +99,31 @@ export const codeQueries = (pool: Pool) => ({
   hasAccount: async (phoneHash: string) => (await selectAccount.run(pool, { phoneHash })) > 0,
 });
 
-/** Requests that arrive in one turn of the event loop share a query. Nothing is remembered. */
-const loaderOf = <Row extends { id: string }>(select: (ids: readonly string[]) => Promise<Row[]>) =>
-  new DataLoader<string, Row | undefined>(
-    async ids => {
-      const rows = new Map((await select(ids)).map(row => [row.id, row]));
-      return ids.map(id => rows.get(id));
-    },
-    { cache: false, batchScheduleFn: setImmediate },
-  );
+/** About 20,000 sign-ins. */
+const SESSIONS_BYTES = 6e6;
+/** Only a token expires. Its session is good while the row exists. */
+const AT_ANY_TIME = { now: new Date(0) };
 
-export function sessionQueries(pool: Pool) {
-  const liveSessions = loaderOf(ids => selectSessions.all(pool, { ids }));
-  const deletedAccounts = loaderOf(ids => selectDeleted.all(pool, { ids }));
+export function sessionQueries(pool: Pool, changes: Changes) {
+  const deletedAccounts = together(ids => selectDeleted.all(pool, { ids }));
+  const liveSessions = createMemory(
+    changes,
+    SESSIONS_BYTES,
+    together(async ids => {
+      const rows = await selectSessions.all(pool, { ids });
+      return rows.map(({ id, user_id, at }) => ({ id, value: at, bytes: 0, about: [user_id] }));
+    }),
+  );
+  const joinedAt = async (sessionId: string) =>
+    (await liveSessions(AT_ANY_TIME, [sessionId]))[0]?.value;
 
   return {
     /** Tried again by itself, because the code that led here is already used. */
     open: (signIn: NewSignIn) =>
       retryOnLockConflict(() => inTransaction(pool, db => openSession(db, signIn))),
-    joinedAt: async (sessionId: string) => (await liveSessions.load(sessionId))?.at,
-    isLive: async (sessionId: string) => Boolean(await liveSessions.load(sessionId)),
-    isAccountDeleted: async (userId: string) => Boolean(await deletedAccounts.load(userId)),
+    joinedAt,
+    isLive: async (sessionId: string) => (await joinedAt(sessionId)) !== undefined,
+    isAccountDeleted: async (userId: string) => (await deletedAccounts([userId])).length > 0,
     async renew(sessionId: string, expiresAt: Date) {
       await renewSession.run(pool, { sessionId, expiresAt });
     },

@@ -18,13 +18,16 @@ export const PLANNER =
 /** An `error` event with no listener ends the process. */
 const reportedElsewhere = () => undefined;
 
-export function createPool(databaseUrl: string, logger: Logger, config: pg.PoolConfig = {}) {
+type Config = pg.PoolConfig & { planner?: string };
+
+export function createPool(databaseUrl: string, logger: Logger, config: Config = {}) {
   const {
+    planner = '',
     statement_timeout = 10 * SECOND,
     idle_in_transaction_session_timeout: idleTimeout = 30 * SECOND,
     ...rest
   } = config;
-  const settings = `${CONVENTIONS}; ${PLANNER}; SET statement_timeout = ${statement_timeout};
+  const settings = `${CONVENTIONS}; ${PLANNER}; ${planner}; SET statement_timeout = ${statement_timeout};
     SET idle_in_transaction_session_timeout = ${idleTimeout}`;
   const pool = new pg.Pool({
     connectionString: databaseUrl,

@@ -19,6 +19,7 @@ export function createAdmission<Parts extends CallParts>(parts: Parts) {
 
   return (route: Route<Parts>): RequestHandler =>
     async (request, response) => {
+      const arrivedAt = route.method === 'get' ? performance.now() : undefined;
       limitPipelining(request, response);
       const signedIn = route.access === 'signed-in';
       const token = signedIn ? readToken(bearerToken(request.headers.authorization), parts) : null;
@@ -36,7 +37,7 @@ export function createAdmission<Parts extends CallParts>(parts: Parts) {
       async function serve() {
         if (route.method === 'get' || route.upload) dropIfAbandoned(request);
         if (route.limit) await parts.limiter.spend(route.limit, subject());
-        const admitted = { request, response, signIn, inTurn };
+        const admitted = { request, response, signIn, arrivedAt, inTurn };
         if (!route.upload) return respond(route, admitted, parts);
         return withUpload(
           { folder: photoDir, field: route.upload },

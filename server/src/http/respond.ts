@@ -17,7 +17,7 @@ export interface CallParts extends SignInParts {
 /** Checks the input, runs the route's handler and sends what it gives. */
 export async function respond<Parts extends CallParts>(
   route: Route<Parts>,
-  { signIn, ...exchange }: Exchange & { signIn: SignIn | null },
+  { signIn, arrivedAt, ...exchange }: Exchange & { signIn: SignIn | null; arrivedAt?: number },
   parts: Parts,
 ) {
   const { request, response } = exchange;
@@ -27,7 +27,7 @@ export async function respond<Parts extends CallParts>(
     params: input('params'),
     query: input('query'),
     body: input('body'),
-    caller: { now: new Date(parts.clock.now()), ...signIn },
+    caller: { now: new Date(parts.clock.now()), arrivedAt, ...signIn },
     ...exchange,
   };
   response.status(route.status);

@@ -2,6 +2,7 @@ import type { Pool } from 'pg';
 import { blockQueries } from '../accounts/blocks';
 import { codeQueries, sessionQueries } from '../accounts/signIn';
 import { userQueries } from '../accounts/users';
+import type { Changes } from '../db/changes';
 import { ping } from '../db/pool';
 import { cancelQueries, editEvent } from '../events/changes';
 import { interestQueries } from '../events/interest';
@@ -27,7 +28,7 @@ import { factQueries } from '../posts/reportedFacts';
 import { servedPhotoQueries } from '../posts/servedPhotos';
 import { sharedPostQueries } from '../posts/sharedPosts';
 
-export const createQueries = (pool: Pool) => ({
+export const createQueries = (pool: Pool, changes: Changes) => ({
   accounts: accountQueries(pool),
   answers: answerQueries(pool),
   authorship: authorshipQueries(pool),
@@ -48,7 +49,7 @@ export const createQueries = (pool: Pool) => ({
   posts: postQueries(pool),
   psas: psaQueries(pool),
   reports: reportQueries(pool),
-  sessions: sessionQueries(pool),
+  sessions: sessionQueries(pool, changes),
   sharedPosts: sharedPostQueries(pool),
   users: userQueries(pool),
 });
