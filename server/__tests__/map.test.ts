@@ -1,7 +1,5 @@
 import { DAY, HOUR, MAX_UNCLUSTERED_PINS } from '@askyonder/core';
 import { beforeEach, describe, expect, test } from 'vitest';
-import { MAX_POSTS_ZOOMED_OUT } from '../src/map/clusterGrid';
-import { mapQueries } from '../src/map/views';
 import { ok } from './support/client';
 import { iso } from './support/person';
 import { useTestServer, type Person } from './support/testServer';
@@ -15,8 +13,8 @@ beforeEach(async () => {
   place = await ana.addPlace({ lat: 10, lon: 10 });
 });
 
-const view = (query = {}) =>
-  ok(ana.get(`/map?${new URLSearchParams({ bbox: '9,9,11,11', zoom: '12', ...query })}`));
+const view = (query = {}, person = ana) =>
+  ok(person.get(`/map?${new URLSearchParams({ bbox: '9,9,11,11', zoom: '12', ...query })}`));
 const pinIds = async query => (await view(query)).pins.map(pin => pin.id).sort();
 const idsOf = (...posts) => posts.map(post => post.id).sort();
 
@@ -51,14 +49,8 @@ test('views asked for at the same moment each get their own reply', async () => 
     [ana, { kind: 'question' }, [question.id]],
   ].flatMap(one => [one, one, one]);
 
-  const map = mapQueries(app.server().pool);
-  const now = new Date(app.clock.now());
-  const replies = await Promise.all(
-    cases.map(([{ id }, changes]) =>
-      map.view({ userId: id, now }, { bbox: [9, 9, 11, 11], zoom: 12, window: '5d', ...changes }),
-    ),
-  );
-  expect(replies.map(reply => idsOf(...JSON.parse(reply).pins))).toEqual(cases.map(one => one[2]));
+  const replies = await Promise.all(cases.map(([person, query]) => view(query, person)));
+  expect(replies.map(reply => idsOf(...reply.pins))).toEqual(cases.map(one => one[2]));
 });
 
 describe('time filters', () => {
@@ -131,14 +123,13 @@ describe('clusters', () => {
     expect(total(closer)).toBe(101);
   });
 
-  test('add up exactly from zoom 10, in a small reply, and say when they are cut short', async () => {
-    const count = MAX_POSTS_ZOOMED_OUT + 50;
+  test('add up exactly at every zoom, in a small reply', async () => {
+    const count = 5050;
     await scatter(count);
-    for (const zoom of [10, 13.5, 24]) {
+    for (const zoom of [0, 9.9, 10, 13.5, 24]) {
       const reply = await view({ zoom });
       expect([total(reply), reply.truncated]).toEqual([count, false]);
       expect(JSON.stringify(reply).length).toBeLessThan(30_000);
     }
-    expect((await view({ zoom: 9.9 })).truncated).toBe(true);
   });
 });

@@ -1,11 +1,14 @@
 import { fragment } from '../db/sql';
 
-/** A block works both ways. PostgreSQL hashes the list once, so its length costs a row nothing. */
-export const notBlocked = fragment(
-  (user, viewer) => `${user} NOT IN (
+/** A block works both ways. */
+export const hiddenFrom = fragment(
+  viewer => `
   SELECT blocked_id FROM blocks WHERE blocker_id = ${viewer}
-  UNION ALL SELECT blocker_id FROM blocks WHERE blocked_id = ${viewer})`,
+  UNION ALL SELECT blocker_id FROM blocks WHERE blocked_id = ${viewer}`,
 );
+
+/** PostgreSQL hashes the list once, so its length costs a row nothing. */
+export const notBlocked = fragment((user, viewer) => `${user} NOT IN (${hiddenFrom(viewer)})`);
 
 export const isDeleted = fragment(user => `(SELECT deleted FROM users WHERE users.id = ${user})`);
 

@@ -4,7 +4,25 @@ import { jsonObject } from './json';
 import { fragment, sql, type ParametersOf, type Sql } from './sql';
 import type { ShapeOf } from './statement';
 
-const NO_ID = '00000000-0000-0000-0000-000000000000';
+export const NO_ID = '00000000-0000-0000-0000-000000000000';
+
+export interface Dated {
+  /** In epoch milliseconds. */
+  at: number;
+  id: string;
+}
+
+/** The order of `newestFirst`. */
+export const byNewest = (a: Dated, b: Dated) =>
+  b.at - a.at || Number(b.id > a.id) - Number(b.id < a.id);
+
+export function readCursor(cursor: string): Dated {
+  const [, time, id] = /^(\d{1,14})_(.+)$/.exec(cursor) ?? [];
+  const { data } = idSchema.safeParse(id);
+  if (data) return { at: Number(time), id: data };
+  const message = 'cursor: Expected the next_cursor of an earlier page';
+  throw new Refusal('invalid_request', { field: 'cursor', message });
+}
 
 /** Keyset paging by a time and an id. A cursor is `<epoch milliseconds>_<id>` of the last row. */
 export function paging(direction: 'ASC' | 'DESC', size: number = PAGE_SIZE) {
@@ -38,12 +56,8 @@ export function paging(direction: 'ASC' | 'DESC', size: number = PAGE_SIZE) {
 
     values(cursor: string | undefined) {
       if (!cursor) return { cursorTime: start, cursorId: NO_ID };
-      const [, time, id] = /^(\d{1,14})_(.+)$/.exec(cursor) ?? [];
-      if (!idSchema.safeParse(id).success) {
-        const message = 'cursor: Expected the next_cursor of an earlier page';
-        throw new Refusal('invalid_request', { field: 'cursor', message });
-      }
-      return { cursorTime: new Date(Number(time)), cursorId: id };
+      const { at, id } = readCursor(cursor);
+      return { cursorTime: new Date(at), cursorId: id };
     },
   };
 }

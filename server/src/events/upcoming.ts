@@ -13,8 +13,8 @@ import type { Found } from '../db/json';
 import { soonestFirst } from '../db/paging';
 import { fragment, sql } from '../db/sql';
 import { jsonStatement } from '../db/statement';
-import { inView } from '../map/inView';
 import { POST_OF_PAGE } from '../posts/postJson';
+import { inView } from './inView';
 
 const upcoming = fragment(
   posts => `

@@ -1,11 +1,22 @@
-import { splitBox, type MapQuery } from '@askyonder/core';
+import { splitBox, type BoundingBox, type MapQuery } from '@askyonder/core';
 
 /** A map tile is 512 points wide, so a cell is 64. */
 const CELLS_PER_TILE = 8;
 /** Bounds the reply when a view is far larger than its zoom suggests. */
 const MAX_CELLS = 160;
-const EXACT_FROM_ZOOM = 10;
-export const MAX_POSTS_ZOOMED_OUT = 5000;
+
+/** Numbers the cells of a view from zero. */
+function numberCells([west, south, , north]: BoundingBox, width: number, height: number) {
+  const columnOf = (lon: number) => Math.floor((lon + 180) / width);
+  const rowOf = (lat: number) => Math.floor((lat + 90) / height);
+  const [firstColumn, firstRow] = [columnOf(west), rowOf(south)];
+  const rows = rowOf(north) - firstRow + 1;
+  const aroundTheGlobe = columnOf(180) + 1;
+  return (lon: number, lat: number) =>
+    (columnOf(lon) - firstColumn + (lon < west ? aroundTheGlobe : 0)) * rows +
+    rowOf(lat) -
+    firstRow;
+}
 
 /** Cells are fixed to the globe and change size in steps, so clusters hold still while panning. */
 export function clusterGrid({ bbox, zoom }: Pick<MapQuery, 'bbox' | 'zoom'>) {
@@ -18,9 +29,6 @@ export function clusterGrid({ bbox, zoom }: Pick<MapQuery, 'bbox' | 'zoom'>) {
 
   let cellWidth = 360 / 2 ** Math.round(zoom) / CELLS_PER_TILE;
   while (cellsInView(cellWidth) > MAX_CELLS) cellWidth *= 2;
-  return {
-    cellWidth,
-    cellHeight: cellWidth * squareness,
-    maxPosts: zoom < EXACT_FROM_ZOOM ? MAX_POSTS_ZOOMED_OUT : null,
-  };
+  const cellHeight = cellWidth * squareness;
+  return { cellWidth, cellHeight, cellAt: numberCells(bbox, cellWidth, cellHeight) };
 }

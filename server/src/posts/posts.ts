@@ -1,17 +1,16 @@
-import type { Page, Post, PostDetail, RepeatInterval } from '@askyonder/core';
+import type { PostDetail, RepeatInterval } from '@askyonder/core';
 import type { Pool } from 'pg';
 import type { Caller } from '../caller';
-import { jsonObject, type Found, type Json } from '../db/json';
-import { arrayOf, fragment, sql } from '../db/sql';
-import { jsonStatement, statement } from '../db/statement';
+import type { Json } from '../db/json';
+import { fragment, sql } from '../db/sql';
+import { statement } from '../db/statement';
 import type { Sent } from '../http/repeats';
 import { attachPhotos, photosAreFree } from '../photos/attachments';
 import { heldPlaceId } from '../places/merged';
 import type { PostAddress } from '../realtime/announcer';
-import { NEW_POST_JSON, POST_ADDRESS, POST_DETAIL_JSON, POST_JSON } from './postJson';
+import { NEW_POST_JSON, POST_ADDRESS, POST_DETAIL_JSON } from './postJson';
 import type { PostValues } from './postValues';
 import type { EventDate } from './schedule';
-import { readableBy } from './visibility';
 
 /** A WITH entry that queues the news of a new `post`. */
 export const POST_NEWS = sql(`task AS (
@@ -63,19 +62,6 @@ const selectSent = statement(`
   author_id: string;
 }>();
 
-const selectDetail = jsonStatement(`
-  SELECT ${POST_DETAIL_JSON} FROM posts post WHERE post.id = $id AND ${readableBy('post', '$userId')}`);
-
-const selectMany = jsonStatement(
-  jsonObject<Page<Post>>()({
-    items: `ARRAY(
-      SELECT ${POST_JSON} FROM posts post
-      WHERE post.id = ANY (${arrayOf('uuid', '$ids')}) AND ${readableBy('post', '$userId')}
-      ORDER BY post.created_at DESC, post.id)`,
-    next_cursor: 'NULL',
-  }),
-);
-
 type Created = PostAddress & { json: Json<PostDetail> };
 
 export const postQueries = (pool: Pool) => ({
@@ -96,7 +82,4 @@ export const postQueries = (pool: Pool) => ({
   },
   findSent: (caller: Caller, id: string): Promise<Sent<PostDetail> | undefined> =>
     selectSent.first(pool, { ...caller, id }),
-  read: (caller: Caller, id: string): Found<PostDetail> => selectDetail(pool, { ...caller, id }),
-  readMany: (caller: Caller, ids: string[]): Found<Page<Post>> =>
-    selectMany(pool, { ...caller, ids }),
 });

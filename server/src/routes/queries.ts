@@ -8,8 +8,10 @@ import { cancelQueries, editEvent } from '../events/changes';
 import { interestQueries } from '../events/interest';
 import { upcomingImportedEvents } from '../events/importedEvents';
 import { eventQueries } from '../events/upcoming';
+import { mapListQueries } from '../map/list';
+import { copyLivePosts } from '../map/livePosts';
 import { placesInViewQueries } from '../map/placesInView';
-import { mapQueries } from '../map/views';
+import { viewQueries } from '../map/views';
 import { reportQueries } from '../moderation/reports';
 import { accountQueries } from '../personalData';
 import { photoCopyQueries } from '../photos/copies';
@@ -24,34 +26,45 @@ import { postChangeQueries } from '../posts/postChanges';
 import { postListQueries } from '../posts/postLists';
 import { postQueries } from '../posts/posts';
 import { psaQueries } from '../posts/psas';
+import { rememberPosts } from '../posts/rememberedPosts';
 import { factQueries } from '../posts/reportedFacts';
 import { servedPhotoQueries } from '../posts/servedPhotos';
 import { sharedPostQueries } from '../posts/sharedPosts';
+import { rememberViewers } from '../posts/viewers';
 
-export const createQueries = (pool: Pool, changes: Changes) => ({
-  accounts: accountQueries(pool),
-  answers: answerQueries(pool),
-  authorship: authorshipQueries(pool),
-  blocks: blockQueries(pool),
-  codes: codeQueries(pool),
-  events: { ...eventQueries(pool), ...interestQueries(pool), ...cancelQueries(pool) },
-  facts: factQueries(pool),
-  follows: followQueries(pool),
-  importedEvents: upcomingImportedEvents.bind(null, pool),
-  map: { ...mapQueries(pool), ...placesInViewQueries(pool) },
-  nearbyQuestions: nearbyQuestionQueries(pool),
-  photoCopies: photoCopyQueries(pool),
-  photos: { ...photoQueries(pool), ...servedPhotoQueries(pool) },
-  pingDatabase: () => ping(pool),
-  places: { ...placeQueries(pool), ...placePageQueries(pool) },
-  postChanges: postChangeQueries(pool, editEvent),
-  postLists: postListQueries(pool),
-  posts: postQueries(pool),
-  psas: psaQueries(pool),
-  reports: reportQueries(pool),
-  sessions: sessionQueries(pool, changes),
-  sharedPosts: sharedPostQueries(pool),
-  users: userQueries(pool),
-});
+export function createQueries(pool: Pool, changes: Changes) {
+  const viewerOf = rememberViewers(pool, changes);
+  const postReads = rememberPosts(pool, changes, viewerOf);
+  const visitLivePosts = copyLivePosts(pool, changes, viewerOf);
+  return {
+    accounts: accountQueries(pool),
+    answers: answerQueries(pool),
+    authorship: authorshipQueries(pool),
+    blocks: blockQueries(pool),
+    codes: codeQueries(pool),
+    events: { ...eventQueries(pool), ...interestQueries(pool), ...cancelQueries(pool) },
+    facts: factQueries(pool),
+    follows: followQueries(pool),
+    importedEvents: upcomingImportedEvents.bind(null, pool),
+    map: {
+      ...viewQueries(visitLivePosts),
+      ...mapListQueries(visitLivePosts, postReads),
+      ...placesInViewQueries(pool),
+    },
+    nearbyQuestions: nearbyQuestionQueries(pool),
+    photoCopies: photoCopyQueries(pool),
+    photos: { ...photoQueries(pool), ...servedPhotoQueries(pool) },
+    pingDatabase: () => ping(pool),
+    places: { ...placeQueries(pool), ...placePageQueries(pool) },
+    postChanges: postChangeQueries(pool, editEvent),
+    postLists: postListQueries(pool),
+    posts: { ...postQueries(pool), ...postReads },
+    psas: psaQueries(pool),
+    reports: reportQueries(pool),
+    sessions: sessionQueries(pool, changes),
+    sharedPosts: sharedPostQueries(pool),
+    users: userQueries(pool),
+  };
+}
 
 export type Queries = ReturnType<typeof createQueries>;

@@ -1,0 +1,73 @@
+import type { MapFilter, Pin } from '@askyonder/core';
+import type { Pool } from 'pg';
+import type { Caller } from '../caller';
+import type { Changes } from '../db/changes';
+import { columns, jsonObject } from '../db/json';
+import { NO_ID } from '../db/paging';
+import { arrayOf, fragment } from '../db/sql';
+import { statement } from '../db/statement';
+import { epochMs } from '../db/time';
+import type { ViewerOf } from '../posts/viewers';
+import { isPublic } from '../posts/visibility';
+import {
+  createPostBands,
+  type LivePost,
+  type Placing,
+  type PostBands,
+  type Visit,
+} from './postBands';
+
+const ROWS_AT_ONCE = 2000;
+
+type Row = LivePost & Placing;
+
+const liveWhere = fragment(
+  condition => `
+  SELECT id, author_id AS "authorId", kind, lon, lat,
+    ${epochMs('created_at')} AS "createdAt", ${epochMs('expires_at')} AS "expiresAt",
+    ${epochMs(`greatest(CASE WHEN NOT dates_only THEN created_at END, confirmed_at, '-infinity')`)} AS "newsAt",
+    ${epochMs(`coalesce(starts_at, 'infinity')`)} AS "startsAt",
+    ${epochMs(`CASE WHEN kind = 'question' AND NOT resolved THEN expires_at ELSE '-infinity' END`)} AS "openUntil",
+    ${epochMs(`CASE WHEN reported_gone THEN '-infinity' ELSE expires_at END`)} AS "dimsAt",
+    ${jsonObject<Omit<Pin, 'dimmed'>>()(columns('post', 'id', 'kind', 'lat', 'lon', 'title'))}::text AS pin
+  FROM posts post WHERE on_map AND ${isPublic('post')} AND ${condition}`,
+);
+
+const selectChosen = statement(liveWhere(`id = ANY (${arrayOf('uuid', '$ids')})`)).rows<Row>();
+const selectNext = statement(
+  liveWhere(`id >= $from ORDER BY id LIMIT ${ROWS_AT_ONCE + 1}`),
+).rows<Row>();
+
+function addTo(bands: PostBands, rows: Row[]) {
+  for (const row of rows) {
+    bands.add({ id: row.id, authorId: row.authorId, pin: row.pin, dimsAt: row.dimsAt }, row);
+  }
+}
+
+async function loadAll(pool: Pool, bands = createPostBands(), from = NO_ID): Promise<PostBands> {
+  const rows = await selectNext.all(pool, { from });
+  addTo(bands, rows.splice(0, ROWS_AT_ONCE));
+  return rows[0] ? loadAll(pool, bands, rows[0].id) : bands;
+}
+
+/** This server's copy of every post that the map can still show. */
+export function copyLivePosts(pool: Pool, changes: Changes, viewerOf: ViewerOf) {
+  let bands = createPostBands();
+  const refresh = changes.keepCopy('post', async ids => {
+    if (!ids) return void (bands = await loadAll(pool));
+    const rows = await selectChosen.all(pool, { ids });
+    bands.remove(ids);
+    addTo(bands, rows);
+  });
+
+  /** Visits each post that the caller's map shows. */
+  return async (caller: Caller, filter: MapFilter, visit: Visit) => {
+    const { blocked } = await viewerOf(caller);
+    await refresh(caller);
+    const unlessBlocked: Visit = (post, lon, lat, createdAt) =>
+      blocked.has(post.authorId) || visit(post, lon, lat, createdAt);
+    bands.forEachMatching(filter, caller.now.getTime(), blocked.size > 0 ? unlessBlocked : visit);
+  };
+}
+
+export type VisitLivePosts = ReturnType<typeof copyLivePosts>;
