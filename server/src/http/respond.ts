@@ -14,21 +14,23 @@ export interface CallParts extends SignInParts {
   limiter: Limiter;
 }
 
+type Admitted = Exchange & { signIn: SignIn | null; arrivedAt?: number };
+
 /** Checks the input, runs the route's handler and sends what it gives. */
 export async function respond<Parts extends CallParts>(
   route: Route<Parts>,
-  { signIn, arrivedAt, ...exchange }: Exchange & { signIn: SignIn | null; arrivedAt?: number },
+  { request, response, inTurn, readUpload, signIn, arrivedAt }: Admitted,
   parts: Parts,
 ) {
-  const { request, response } = exchange;
-  const input = (source: 'params' | 'query' | 'body') =>
-    route[source] && parseOrRefuse(route[source], request[source]);
   const call = {
-    params: input('params'),
-    query: input('query'),
-    body: input('body'),
+    params: route.params && parseOrRefuse(route.params, request.params),
+    query: route.query && parseOrRefuse(route.query, request.query),
+    body: route.body && parseOrRefuse(route.body, request.body),
     caller: { now: new Date(parts.clock.now()), arrivedAt, ...signIn },
-    ...exchange,
+    request,
+    response,
+    inTurn,
+    readUpload,
   };
   response.status(route.status);
   const result = await retryOnLockConflict(() => route.handle(call, parts));
@@ -38,6 +40,5 @@ export async function respond<Parts extends CallParts>(
   const reply = found(result);
   const written =
     typeof reply === 'string' || reply instanceof Uint8Array ? reply : JSON.stringify(reply);
-  response.set('Content-Type', route.produces ?? 'application/json; charset=utf-8');
-  send(response, written);
+  await send(response, written, route.produces);
 }

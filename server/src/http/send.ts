@@ -1,22 +1,23 @@
-import { constants, gzipSync } from 'node:zlib';
 import type { Response } from 'express';
-
-const JSON_TYPE = 'application/json; charset=utf-8';
+import { gzip } from './gzip';
 
 /** TCP sends this much without waiting for the phone, so less would arrive no sooner compressed. */
 const COMPRESSED_FROM_BYTES = 13_000;
 
-/** Long text is compressed in one call, which costs a third of what a zlib stream does. */
-export function send(response: Response, reply: string | Uint8Array) {
+/** With no media type, the reply is JSON. Other bytes, such as a photo's, are never compressed. */
+export async function send(response: Response, reply: string | Uint8Array, mediaType?: string) {
+  if (mediaType) response.set('Content-Type', mediaType);
+  else response.setHeader('Content-Type', 'application/json; charset=utf-8');
+
   let body = reply;
-  const isText = typeof reply === 'string' || response.getHeader('Content-Type') === JSON_TYPE;
-  if (isText && Buffer.byteLength(reply) >= COMPRESSED_FROM_BYTES) {
+  let bytes = Buffer.byteLength(reply);
+  if (bytes >= COMPRESSED_FROM_BYTES && (!mediaType || typeof reply === 'string')) {
     response.vary('Accept-Encoding');
     if (response.req.acceptsEncodings('gzip')) {
+      body = await gzip(reply);
+      bytes = body.length;
       response.setHeader('Content-Encoding', 'gzip');
-      body = gzipSync(reply, { level: constants.Z_BEST_SPEED });
     }
   }
-  response.setHeader('Content-Length', Buffer.byteLength(body));
-  response.end(body);
+  response.setHeader('Content-Length', bytes).end(body);
 }
