@@ -4,6 +4,7 @@ import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
 import { wordPatterns } from '../src/moderation/words';
 import { periodicJobs } from '../src/background';
+import { shareOfPool } from '../src/jobs/poolShare';
 import { createPhotoFiles } from '../src/photos/files';
 import { listedIds, ok, outcome } from './support/client';
 import { useConsole } from './support/console';
@@ -62,7 +63,7 @@ describe('a ban', () => {
     expect(await idsFrom('reports', 'list')).not.toContain(hidden.id);
 
     const sweep = periodicJobs({ photoFiles: createPhotoFiles(app.env.PHOTO_DIR) }).photos;
-    await sweep(app.server().pool, new Date(app.clock.now() + 2 * DAY));
+    await sweep(shareOfPool(app.server().pool).bulk, new Date(app.clock.now() + 2 * DAY));
     expect(await cli.json(['users', 'unban', spammer.id])).toMatchObject({ posts: 2, answers: 1 });
     expect(await stored()).toEqual(before);
     expect(await whereShown(reader, event)).toEqual(shown);

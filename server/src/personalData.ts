@@ -67,9 +67,9 @@ const selectJustDeleted = statement(
 
 export const DELETION_JOBS = {
   /** Notifications are raised too many at a time to lock each reader, so one can land just after. */
-  async late_notifications(pool: Pool, now: Date) {
-    for (const { user_id } of await selectJustDeleted.all(pool, { now })) {
-      await forgetNotificationData(pool, { userId: user_id });
+  async late_notifications(db: Queryable, now: Date) {
+    for (const { user_id } of await selectJustDeleted.all(db, { now })) {
+      await forgetNotificationData(db, { userId: user_id });
     }
   },
   deleted_accounts: inBatches(

@@ -25,8 +25,8 @@ const raiseReminders = statement(`
 export const startReminders = (parts: WorkerParts, onRaised: () => void) =>
   startWorker(parts, {
     name: 'reminders',
-    async step(now) {
-      const { count } = await raiseReminders.one(parts.pool, { now });
+    async step(now, db) {
+      const { count } = await raiseReminders.one(db, { now });
       if (count > 0) onRaised();
       return count === REMINDERS_AT_ONCE;
     },

@@ -1,10 +1,10 @@
 import { MINUTE } from '@askyonder/core';
-import type { Pool } from 'pg';
 import { statement } from '../db/statement';
 import { ago } from '../db/time';
+import { shareOfPool, type PoolShare } from './poolShare';
 import type { WorkerParts } from './worker';
 
-export type Job = (pool: Pool, now: Date) => Promise<void>;
+export type Job = (db: PoolShare, now: Date) => Promise<void>;
 
 export const JOB_INTERVAL_MS = 10 * MINUTE;
 
@@ -30,16 +30,17 @@ export async function runDueJobs(
   { pool, logger }: Omit<WorkerParts, 'clock'>,
   now: Date,
 ) {
+  const db = shareOfPool(pool).bulk;
   const taken: string[] = [];
   for (const [name, job] of Object.entries(jobs)) {
-    if (!(await claimJob(pool, { name, now }))) continue;
+    if (!(await claimJob(db, { name, now }))) continue;
     taken.push(name);
     let failed = false;
-    await job(pool, now).catch((err: unknown) => {
+    await job(db, now).catch((err: unknown) => {
       failed = true;
       logger.error({ err, job: name }, 'A periodic job failed, and will run again');
     });
-    await recordRun(pool, { name, failed });
+    await recordRun(db, { name, failed });
   }
   return taken;
 }

@@ -1,6 +1,5 @@
 import { fragment, type Sql } from '../db/sql';
-import { statement } from '../db/statement';
-import type { Job } from './periodic';
+import { statement, type Queryable } from '../db/statement';
 
 export const ROWS_AT_ONCE = 5000;
 
@@ -11,10 +10,10 @@ export const someRows = fragment(
 );
 
 /** Repeats a change until it finds no more rows. */
-export function inBatches(change: Sql<'now'>): Job {
+export function inBatches(change: Sql<'now'>) {
   const { run } = statement(change, { prepare: false });
-  return async (pool, now) => {
-    while (await run(pool, { now }));
+  return async (db: Queryable, now: Date) => {
+    while (await run(db, { now }));
   };
 }
 

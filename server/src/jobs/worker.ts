@@ -2,6 +2,7 @@ import { SECOND } from '@askyonder/core';
 import type { Pool } from 'pg';
 import type { Logger } from 'pino';
 import type { Clock } from '../clock';
+import { shareOfPool, type PoolShare } from './poolShare';
 
 export interface WorkerParts {
   pool: Pool;
@@ -13,15 +14,19 @@ interface Work {
   name: string;
   /** How often to look for work that nobody announced: a retry, or what a dead server left. */
   pollMs?: number;
+  /** Its steps are short, and carry what is addressed to one person. */
+  urgent?: boolean;
   /** Does one batch, and says whether another is waiting. */
-  step(now: Date): Promise<boolean>;
+  step(now: Date, db: PoolShare): Promise<boolean>;
 }
 
-/** On a busy server, this much patience turns many small batches into one. */
-const GATHER_MS = 20;
+/** On a busy server, this much rest between runs turns many small batches into one. */
+const REST_MS = 20;
 
 /** Runs one step at a time: at the start, soon after each `wake`, and on every poll. */
-export function startWorker({ clock, logger }: WorkerParts, work: Work) {
+export function startWorker({ pool, clock, logger }: WorkerParts, work: Work) {
+  const db = shareOfPool(pool)[work.urgent ? 'urgent' : 'bulk'];
+  let restedAt = 0;
   let running: Promise<void> | undefined;
   let scheduled: NodeJS.Timeout | undefined;
   let wanted = false;
@@ -31,17 +36,19 @@ export function startWorker({ clock, logger }: WorkerParts, work: Work) {
     scheduled = undefined;
     wanted = false;
     try {
-      while ((await work.step(new Date(clock.now()))) && !closed);
+      while ((await work.step(new Date(clock.now()), db)) && !closed);
     } catch (err) {
       logger.error({ err, worker: work.name }, 'Background work failed, and will be tried again');
     }
     running = undefined;
+    restedAt = performance.now() + REST_MS;
     if (wanted) wake();
   }
 
   function wake() {
     wanted = true;
-    if (!running && !closed) scheduled ??= setTimeout(() => (running = run()), GATHER_MS);
+    if (running || closed) return;
+    scheduled ??= setTimeout(() => (running = run()), Math.max(0, restedAt - performance.now()));
   }
 
   const poll = setInterval(wake, work.pollMs ?? SECOND);

@@ -58,11 +58,11 @@ export interface ModeratorMailParts extends WorkerParts {
 export function startModeratorMail(parts: ModeratorMailParts) {
   const { pool, mailer, logger, settings } = parts;
 
-  async function settle(owed: Item[], waiting: Item[]) {
+  async function settle(db: Queryable, owed: Item[], waiting: Item[]) {
     const to = settings.moderatorEmail;
     try {
       if (to && waiting.length > 0) await mailer.send({ to, ...wordMail(waiting) });
-      for (const item of owed) await deleteMail.run(pool, item);
+      for (const item of owed) await deleteMail.run(db, item);
     } catch (err) {
       logger.error({ err }, 'Could not email the moderator, and will try again');
     }
@@ -71,9 +71,10 @@ export function startModeratorMail(parts: ModeratorMailParts) {
   const retries = startWorker(parts, {
     name: 'moderator mail',
     pollMs: 5 * SECOND,
-    async step(now) {
-      const owed = await claimDue.all(pool, { now });
+    async step(now, db) {
+      const owed = await claimDue.all(db, { now });
       await settle(
+        db,
         owed,
         owed.filter(item => item.waiting),
       );
@@ -83,7 +84,7 @@ export function startModeratorMail(parts: ModeratorMailParts) {
 
   return {
     /** The item is in the console's queue either way, so nobody waits for this. */
-    tellModerator: (item: Item) => void settle([item], [item]),
+    tellModerator: (item: Item) => void settle(pool, [item], [item]),
     close: retries.close,
   };
 }

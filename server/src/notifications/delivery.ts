@@ -1,5 +1,6 @@
 import { setTimeout as delay } from 'node:timers/promises';
 import { SECOND, wordNotification, type PushPayload } from '@askyonder/core';
+import type { Queryable } from '../db/statement';
 import { startWorker, type WorkerParts } from '../jobs/worker';
 import { wordEventTime } from '../posts/eventTimeWording';
 import { translatorFor } from '../translator';
@@ -34,17 +35,18 @@ export function startDelivery(parts: WorkerParts, gateway: PushGateway) {
     }
   }
 
-  async function recordSent() {
+  async function recordSent(db: Queryable) {
     const count = sent.length;
-    if (count > 0) await markSent(pool, sent);
+    if (count > 0) await markSent(db, sent);
     sent.splice(0, count);
   }
 
   const worker = startWorker(parts, {
     name: 'delivery',
-    async step(now) {
-      await recordSent();
-      const { deliveries, more } = await claimDeliveries(pool, now);
+    urgent: true,
+    async step(now, db) {
+      await recordSent(db);
+      const { deliveries, more } = await claimDeliveries(db, now);
       for (const delivery of deliveries) {
         const attempt: Promise<void> = send(delivery).finally(() => underWay.delete(attempt));
         underWay.add(attempt);
@@ -58,7 +60,7 @@ export function startDelivery(parts: WorkerParts, gateway: PushGateway) {
     async close() {
       await worker.close();
       await Promise.race([Promise.all(underWay), delay(WAIT_AT_CLOSE_MS, null, { ref: false })]);
-      await recordSent().catch((err: unknown) =>
+      await recordSent(pool).catch((err: unknown) =>
         logger.warn({ err }, 'Some notifications will be sent again'),
       );
     },

@@ -1,4 +1,4 @@
-import pLimit from 'p-limit';
+import type { PoolShare } from '../jobs/poolShare';
 import { startWorker, type WorkerParts } from '../jobs/worker';
 import type { Cluster } from '../realtime/cluster';
 import type { SocketServer } from '../realtime/sockets';
@@ -24,7 +24,16 @@ export interface NotifierOptions extends WorkerParts {
   createPushGateway?: CreatePushGateway;
 }
 
-type Batch = (batch: { now: Date; limit: number }) => Promise<{ more: boolean; raised: boolean }>;
+interface Queue {
+  name: string;
+  urgent?: boolean;
+  largest: number;
+}
+
+type Batch = (
+  db: PoolShare,
+  batch: { now: Date; limit: number },
+) => Promise<{ more: boolean; raised: boolean }>;
 
 /** Starts a worker for each queue in PostgreSQL, so that none waits for another. */
 export function startNotifier({ io, cluster, createPushGateway, ...parts }: NotifierOptions) {
@@ -34,15 +43,15 @@ export function startNotifier({ io, cluster, createPushGateway, ...parts }: Noti
   const openApps = queueForOpenApps(parts, io, delivery.wake);
   cluster.onStored(openApps.onStored);
 
-  function raiseInBatches(name: string, largest: number, raise: Batch) {
+  function raiseInBatches({ largest, ...queue }: Queue, raise: Batch) {
     let next = largest;
     return startWorker(parts, {
-      name,
-      async step(now) {
+      ...queue,
+      async step(now, db) {
         const limit = next;
         // If this fails, start again from one: a batch too large for the timeout would never pass.
         next = 1;
-        const { more, raised } = await raise({ now, limit });
+        const { more, raised } = await raise(db, { now, limit });
         next = Math.min(limit * 2, largest);
         if (raised) delivery.wake();
         return more;
@@ -50,32 +59,35 @@ export function startNotifier({ io, cluster, createPushGateway, ...parts }: Noti
     });
   }
 
-  const waves = raiseInBatches('waves', WAVES_AT_ONCE, batch => askThoseThere(pool, batch));
+  const waves = raiseInBatches(
+    { name: 'waves', urgent: true, largest: WAVES_AT_ONCE },
+    askThoseThere,
+  );
 
-  // Fan-outs that are slow or stuck must leave connections for requests.
-  const inShareOfPool = pLimit(Math.max(1, Math.floor(pool.options.max / 2)));
   const fanOuts = FAN_OUTS.flatMap(({ kind, workers, postsAtOnce, run }) =>
     Array.from({ length: workers }, () => ({
       kind,
-      ...raiseInBatches(`fan-out ${kind}`, postsAtOnce, batch =>
-        inShareOfPool(() =>
-          run(pool, { ...batch, kind, sendAt: createPushGateway ? batch.now : null }),
-        ),
+      ...raiseInBatches({ name: `fan-out ${kind}`, largest: postsAtOnce }, (db, batch) =>
+        run(db, { ...batch, kind, sendAt: createPushGateway ? batch.now : null }),
       ),
     })),
   );
 
-  const crowds = raiseInBatches('crowded tasks', CROWDED_TASKS_AT_ONCE, batch =>
-    runTasks(pool, { ...batch, crowded: true }),
+  const crowds = raiseInBatches(
+    { name: 'crowded tasks', largest: CROWDED_TASKS_AT_ONCE },
+    (db, batch) => runTasks(db, { ...batch, crowded: true }),
   );
 
-  const tasks = raiseInBatches('tasks', TASKS_AT_ONCE, async batch => {
-    const done = await runTasks(pool, { ...batch, crowded: false });
-    if (done.crowds) crowds.wake();
-    if (done.waves) waves.wake();
-    for (const { kind, wake } of fanOuts) if (done.fan_outs.includes(kind)) wake();
-    return done;
-  });
+  const tasks = raiseInBatches(
+    { name: 'tasks', urgent: true, largest: TASKS_AT_ONCE },
+    async (db, batch) => {
+      const done = await runTasks(db, { ...batch, crowded: false });
+      if (done.crowds) crowds.wake();
+      if (done.waves) waves.wake();
+      for (const { kind, wake } of fanOuts) if (done.fan_outs.includes(kind)) wake();
+      return done;
+    },
+  );
 
   return {
     parts: {

@@ -31,11 +31,11 @@ export function queueForOpenApps(parts: WorkerParts, io: SocketServer, onQueued:
 
   const worker = startWorker(parts, {
     name: 'open apps',
-    async step(now) {
+    async step(now, db) {
       const times = [...stored];
       if (times.length === 0) return false;
-      const readers = (await selectReaders(parts.pool, { times })).readers.filter(isHere);
-      if (readers.length > 0 && (await queue(parts.pool, { now, times, readers }))) onQueued();
+      const readers = (await selectReaders(db, { times })).readers.filter(isHere);
+      if (readers.length > 0 && (await queue(db, { now, times, readers }))) onQueued();
       stored.splice(0, times.length);
       return stored.length > 0;
     },

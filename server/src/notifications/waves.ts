@@ -1,11 +1,10 @@
 import { isAtPlace, type PlaceShape, type Point } from '@askyonder/core';
-import type { Pool } from 'pg';
 import { notBanned } from '../accounts/conditions';
 import { columns, jsonObject } from '../db/json';
-import { inTransaction } from '../db/pool';
 import { fragment } from '../db/sql';
 import { statement } from '../db/statement';
 import { milliseconds } from '../db/time';
+import type { PoolShare } from '../jobs/poolShare';
 import { isAnswered, mayBeAsked, mayBeAt, needsHelp } from './conditions';
 import { raiseArrivals, type Arrival } from './raise';
 import { WAVE } from './rules';
@@ -73,8 +72,8 @@ function choosePeople(waves: Wave[]) {
 }
 
 /** Puts each question that is due to the next few people who are at its place. */
-export const askThoseThere = (pool: Pool, { now, limit }: { now: Date; limit: number }) =>
-  inTransaction(pool, async db => {
+export const askThoseThere = (share: PoolShare, { now, limit }: { now: Date; limit: number }) =>
+  share.transaction(async db => {
     await waitForTurn(db);
     const waves = await selectWaves(db, { now, limit });
     if (waves.length === 0) return { raised: false, more: false };

@@ -1,10 +1,9 @@
 import { DAY } from '@askyonder/core';
-import type { Pool } from 'pg';
 import { isDeleted } from '../accounts/conditions';
-import { inTransaction } from '../db/pool';
 import { sql } from '../db/sql';
 import { statement } from '../db/statement';
 import { ago } from '../db/time';
+import type { PoolShare } from '../jobs/poolShare';
 import { someRows } from '../jobs/purge';
 import type { PhotoFiles } from './files';
 
@@ -24,9 +23,9 @@ const deleteUnwantedPhotos = statement(
 
 export const photoJobs = (photoFiles: Pick<PhotoFiles, 'remove'>) => ({
   /** The rows go only once their files have, so a file that cannot be removed is not forgotten. */
-  async photos(pool: Pool, now: Date) {
+  async photos(share: PoolShare, now: Date) {
     const sweepSome = () =>
-      inTransaction(pool, async db => {
+      share.transaction(async db => {
         const photos = await deleteUnwantedPhotos(db, { now });
         await Promise.all(photos.map(({ object_key }) => photoFiles.remove(object_key)));
         return photos.length;
