@@ -1,8 +1,8 @@
 import { importCalendar } from '@askyonder/server/events/importer/importCalendar';
 import { readCalendar } from '@askyonder/server/events/importer/readCalendar';
-import { findNamedPlace } from '@askyonder/server/places/search/namedPlace';
 import { Readable } from 'node:stream';
 import type { Client } from 'pg';
+import { placeNamed } from './places';
 import { inDays } from './script';
 
 /** An invented museum network's feed, as a calendar program would publish it today. */
@@ -36,7 +36,7 @@ END:VCALENDAR`;
 
 export async function loadDemoCalendar(db: Client, now: number) {
   const calendar = await readCalendar(Readable.from([Buffer.from(feed(now))]));
-  const placeId = (await findNamedPlace(db, 'Museo Figari'))?.id;
+  const placeId = (await placeNamed(db, 'Museo Figari'))?.id;
   await db.query('BEGIN');
   await importCalendar(db, calendar, { source: 'Old Town Museums', placeId, now: new Date(now) });
   await db.query('COMMIT');

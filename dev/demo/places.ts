@@ -1,8 +1,8 @@
 import { withConnection } from '@askyonder/server/db/pool';
+import { statement, type Queryable } from '@askyonder/server/db/statement';
 import { placesFromFeatures } from '@askyonder/server/places/importer/features';
 import { storePlaces } from '@askyonder/server/places/importer/storePlaces';
-import { placeQueries } from '@askyonder/server/places/places';
-import type { Pool } from 'pg';
+import { PLACE_JSON } from '@askyonder/server/places/placeJson';
 import { HOME_CITY } from '../map/homeCity';
 import { montevideoPlaces } from '../map/montevideo';
 import { madeUpHours } from './hours';
@@ -26,14 +26,16 @@ export const loadPlaces = (databaseUrl: string) =>
     await db.query('COMMIT');
   });
 
-/** The app's own search, without its sign-in. */
-export async function searchPlaces(db: Pool, query: string) {
-  if (!query) return [];
-  return (await placeQueries(db).search({ q: query, near: HOME_CITY, now: new Date() })).items;
-}
+const selectNamed = statement(`
+  SELECT ${PLACE_JSON} AS parsed FROM places place WHERE name = $name AND merged_into IS NULL
+  ORDER BY geog <-> ST_MakePoint($lon, $lat)::geography LIMIT 1`);
 
-export async function findPlace(db: Pool, name: string) {
-  const place = (await searchPlaces(db, name)).find(found => found.name === name);
+/** Of several, the nearest to the middle of the city. */
+export const placeNamed = async (db: Queryable, name: string) =>
+  (await selectNamed.first(db, { ...HOME_CITY, name }))?.parsed;
+
+export async function findPlace(db: Queryable, name: string) {
+  const place = await placeNamed(db, name);
   if (!place) throw new Error(`Montevideo has no place named ${name}`);
   return place;
 }

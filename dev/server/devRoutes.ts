@@ -1,6 +1,7 @@
+import { findPlaces } from '@askyonder/server/places/edits';
 import { Router } from 'express';
 import type { Pool } from 'pg';
-import { searchPlaces } from '../demo/places';
+import { HOME_CITY } from '../map/homeCity';
 import { streetTile } from '../map/tiles';
 import type { SmsInbox } from './smsInbox';
 
@@ -18,6 +19,5 @@ export const devRoutes = (inbox: SmsInbox, database: () => Pool, tiles = streetT
     })
     .get('/texts', (_, response) => response.json(inbox.messages()))
     .get('/places', async ({ query }, response) => {
-      const places = await searchPlaces(database(), String(query.q ?? ''));
-      response.json(places.slice(0, PLACES_OFFERED));
+      response.json(await findPlaces(database(), String(query.q ?? ''), PLACES_OFFERED, HOME_CITY));
     });

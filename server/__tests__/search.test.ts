@@ -4,7 +4,7 @@ import { pointAway } from '@askyonder/dev/map/pointAway';
 import fc from 'fast-check';
 import { beforeAll, describe, expect, test } from 'vitest';
 import { kindsCalled } from '../src/places/search/kindWords';
-import { findNamedPlace } from '../src/places/search/namedPlace';
+import { placeFinder } from '../src/places/search/namedPlace';
 import { runTogether, wordsOf } from '../src/places/search/words';
 import { ok, outcome } from './support/client';
 import { HOME, northOf } from './support/person';
@@ -301,6 +301,6 @@ describe("the place that a calendar's location names", () => {
     ['Secret Garden', undefined],
     [' , ', undefined],
   ])('%j is at latitude %s', async (location, lat) => {
-    expect((await findNamedPlace(app.server().pool, location))?.lat).toBe(lat);
+    expect((await placeFinder(app.server().pool).namedBy(location))?.lat).toBe(lat);
   });
 });

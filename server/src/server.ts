@@ -15,7 +15,6 @@ import { migrate } from './migrate';
 import type { CreatePushGateway } from './notifications/pushGateway';
 import { createErrorPage } from './pages/notice';
 import { createPhotoFiles, preparePhotoDir } from './photos/files';
-import { startIndexing } from './places/search/indexing';
 import { joinCluster } from './realtime/cluster';
 import { createSockets } from './realtime/sockets';
 import { ROUTES } from './routes';
@@ -73,7 +72,6 @@ async function assemble(options: ServerOptions, onClose: (stop: Stop) => void) {
 
   const background = startBackground({ ...parts, pool, changes, io, cluster, createPushGateway });
   onClose(background.close);
-  onClose((await startIndexing({ pool, clock, logger })).close);
 
   const { metricsPort } = settings;
   const metrics = metricsPort === undefined ? undefined : await serveMetrics(metricsPort, pool, io);

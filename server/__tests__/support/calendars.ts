@@ -1,8 +1,8 @@
 import { Readable } from 'node:stream';
+import { foldNames } from '@askyonder/core';
 import { inTransaction } from '../../src/db/pool';
 import { importCalendar } from '../../src/events/importer/importCalendar';
 import { readCalendar } from '../../src/events/importer/readCalendar';
-import { searchColumns } from '../../src/places/search/searchColumns';
 import { useEventServer } from './events';
 
 /** An entry with a title, and a start unless `lines` has one. Its UID is its title. */
@@ -24,10 +24,10 @@ export function useCalendarServer() {
     /** A place as the place importer makes it. Gives its id. */
     async knownPlace(place): Promise<string> {
       const [{ id }] = await app.sql(
-        `INSERT INTO places (name, street, lat, lon, folded_name, search_words, search_keys, created_at)
-        SELECT name, street, lat, lon, folded_name, search_words, search_keys, now()
+        `INSERT INTO places (name, street, lat, lon, folded_name, created_at)
+        SELECT name, street, lat, lon, folded_name, now()
         FROM json_populate_record(NULL::places, $1) RETURNING id`,
-        [{ ...place, ...searchColumns(place) }],
+        [{ ...place, folded_name: foldNames([place.name]) }],
       );
       return id;
     },

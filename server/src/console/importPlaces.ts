@@ -55,7 +55,7 @@ function describeColumns(columns: Record<string, string>) {
   return used.length > 0 ? [`Columns used: ${used.join(', ')}`] : [];
 }
 
-async function importFile(db: Queryable, helper: Queryable, path: string, options: Options) {
+async function importFile(db: Queryable, path: string, options: Options) {
   const bar = new SingleBar({
     format: '{step} [{bar}] {percentage}%',
     clearOnComplete: true,
@@ -74,7 +74,6 @@ async function importFile(db: Queryable, helper: Queryable, path: string, option
   bar.start(1, 0, { step: 'Reading' });
   const counts = await storePlaces(db, rows, {
     fileName: file,
-    helper,
     onSaved: progress('Saving'),
   }).finally(() => bar.stop());
 
@@ -88,7 +87,7 @@ async function importFile(db: Queryable, helper: Queryable, path: string, option
   return { file, ...counts, columns: Object.fromEntries(used) };
 }
 
-export function addImportCommand(places: Command, { act, pathOf, show, withDatabase }: Context) {
+export function addImportCommand(places: Command, { act, pathOf, show }: Context) {
   const command = places
     .command('import')
     .description('add and update places from a file: all of it or nothing')
@@ -100,8 +99,7 @@ export function addImportCommand(places: Command, { act, pathOf, show, withDatab
 
   logged(command).action(async (file: string, options: Options) => {
     const result = await act('import', null, options, async (db, tellApps) => {
-      const importing = withDatabase(helper => importFile(db, helper, pathOf(file), options));
-      const counts = await importing.catch((error: unknown) => {
+      const counts = await importFile(db, pathOf(file), options).catch((error: unknown) => {
         if (!(error instanceof SetupError)) throw error;
         throw new SetupError(`Nothing was imported from ${inline(file)}. ${error.message}`);
       });

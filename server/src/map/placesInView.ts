@@ -1,20 +1,19 @@
 import {
-  categoriesOf,
   PLACE_KINDS,
   PLACES_FROM_ZOOM,
   splitBox,
+  type BoundingBox,
   type MapPlacesQuery,
   type Page,
   type Place,
   type PlaceKind,
 } from '@askyonder/core';
-import type { Pool } from 'pg';
 import type { Caller } from '../caller';
-import { jsonObject, type Found } from '../db/json';
-import { arrayOf, jsonbConstant, sql } from '../db/sql';
-import { jsonStatement } from '../db/statement';
-import { isListed } from '../places/listed';
-import { PLACE_JSON } from '../places/placeJson';
+import type { Found } from '../db/json';
+import type { HeldPlaces } from '../places/memory/heldPlaces';
+import type { PlaceMemory } from '../places/memory/placeMemory';
+import { read } from '../places/memory/segment';
+import { aroundBox } from '../places/search/cells';
 import { clusterGrid } from './clusterGrid';
 
 export const MAX_PLACES_IN_VIEW = 120;
@@ -29,42 +28,51 @@ const PROMINENT_KINDS: PlaceKind[][] = [
   PLACE_KINDS,
 ];
 
-const RANKS = Object.fromEntries(
-  PLACE_KINDS.flatMap(kind => {
-    const rank = PROMINENT_KINDS.findIndex(kinds => kinds.includes(kind));
-    return categoriesOf(kind).map(category => [category, rank]);
-  }),
+const RANKS = new Map<PlaceKind | undefined, number>(
+  PLACE_KINDS.map(kind => [kind, PROMINENT_KINDS.findIndex(kinds => kinds.includes(kind))]),
 );
 
-const CANDIDATES = sql(`
-  SELECT found.*, ${jsonbConstant(RANKS)} ->> category COLLATE "C" AS rank
-  FROM unnest(${arrayOf('text', '$boxes')}) corners, LATERAL (
-    SELECT id, lat, lon, category FROM places
-    WHERE point(lon + 180, lat + 90) <@ corners::box AND merged_into IS NULL LIMIT ${MAX_CANDIDATES}
-  ) found`);
+function candidatesIn(places: HeldPlaces, bbox: BoundingBox) {
+  const found = [];
+  for (const box of splitBox(bbox)) {
+    const [west, south, east, north] = box;
+    for (const segment of places.segments()) {
+      for (const list of aroundBox(box)(segment)) {
+        for (const place of list) {
+          const { lat, lon } = segment.pointOf(place);
+          if (lon < west || lon > east || lat < south || lat > north) continue;
+          if (segment.struckOut[place]) continue;
+          const rank = RANKS.get(segment.kindOf(place)) ?? PROMINENT_KINDS.length;
+          const order = rank * 2 ** 32 + segment.turnOf(place);
+          if (found.push({ segment, place, lat, lon, order }) === MAX_CANDIDATES) return found;
+        }
+      }
+    }
+  }
+  return found;
+}
 
-// The best of each cell comes before the second of any, so places spread evenly over a crowded view.
-const selectInView = jsonStatement(
-  jsonObject<Page<Place>>()({
-    items: `ARRAY(
-      SELECT ${PLACE_JSON} FROM (
-        SELECT id, rank, row_number() OVER (
-          PARTITION BY floor((lon + 180) / $cellWidth), floor((lat + 90) / $cellHeight)
-          ORDER BY rank, id
-        ) AS turn
-        FROM (${CANDIDATES}) candidate ORDER BY turn, rank, id LIMIT ${MAX_PLACES_IN_VIEW}
-      ) chosen, LATERAL (SELECT * FROM places WHERE id = chosen.id OFFSET 0) place
-      WHERE ${isListed('place')} ORDER BY turn, rank, chosen.id)`,
-    next_cursor: 'NULL',
-  }),
-);
+/** The best of each cell comes before the second of any, so places spread evenly over a crowded view. */
+function chooseInView(places: HeldPlaces, view: MapPlacesQuery) {
+  const { cellAt } = clusterGrid(view);
+  const candidates = candidatesIn(places, view.bbox).sort((a, b) => a.order - b.order);
+  const counts = new Map<number, number>();
+  const turns: (typeof candidates)[] = [];
+  for (const candidate of candidates) {
+    const cell = cellAt(candidate.lon, candidate.lat);
+    const turn = counts.get(cell) ?? 0;
+    counts.set(cell, turn + 1);
+    (turns[turn] ??= []).push(candidate);
+  }
+  return turns.flat().slice(0, MAX_PLACES_IN_VIEW);
+}
 
-export const placesInViewQueries = (pool: Pool) => ({
+export const placesInViewQueries = (memory: PlaceMemory) => ({
   async places(caller: Caller, view: MapPlacesQuery): Found<Page<Place>> {
     if (view.zoom < PLACES_FROM_ZOOM) return { items: [], next_cursor: null };
-    const boxes = splitBox(view.bbox).map(([west, south, east, north]) =>
-      [west + 180, south + 90, east + 180, north + 90].join(),
-    );
-    return selectInView(pool, { ...clusterGrid(view), boxes, ...caller });
+    const places = await memory(caller);
+    const listed = await places.onlyListed(chooseInView(places, view));
+    const items = listed.map(read).map(({ opening_hours, ...place }) => place);
+    return { items, next_cursor: null };
   },
 });

@@ -1,6 +1,5 @@
-import { searchWords, type Point } from '@askyonder/core';
+import { foldNames, searchWords, type Point } from '@askyonder/core';
 import { statement, type Queryable } from '../db/statement';
-import { indexPlaces, SEARCHABLE, type StoredSearchable } from './search/indexing';
 
 export interface PlaceRecord extends Point {
   id: string;
@@ -40,11 +39,11 @@ export const lockPlaces = (db: Queryable, ids: string[]) => selectForUpdate.all(
 
 // The other names go too: they are usually the old name in other languages.
 const updateName = statement(`
-  UPDATE places SET name = $name, other_names = '{}', renamed = true
-  WHERE id = $id RETURNING ${SEARCHABLE}`).rows<StoredSearchable>();
+  UPDATE places SET name = $name, folded_name = $folded, other_names = '{}', renamed = true
+  WHERE id = $id`);
 
-export const renamePlace = async (db: Queryable, id: string, name: string) =>
-  indexPlaces(db, await updateName.all(db, { id, name }));
+export const renamePlace = (db: Queryable, id: string, name: string) =>
+  updateName.run(db, { id, name, folded: foldNames([name]) });
 
 const moveEverything = statement(`
   WITH redirected AS (

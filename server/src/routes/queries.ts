@@ -17,6 +17,7 @@ import { accountQueries } from '../personalData';
 import { photoCopyQueries } from '../photos/copies';
 import { photoQueries } from '../photos/uploads';
 import { followQueries } from '../places/follows';
+import { createPlaceMemory } from '../places/memory/placeMemory';
 import { placeQueries } from '../places/places';
 import { answerQueries } from '../posts/answers';
 import { authorshipQueries } from '../posts/authorship';
@@ -36,6 +37,7 @@ export function createQueries(pool: Pool, changes: Changes) {
   const viewerOf = rememberViewers(pool, changes);
   const postReads = rememberPosts(pool, changes, viewerOf);
   const visitLivePosts = copyLivePosts(pool, changes, viewerOf);
+  const placeMemory = createPlaceMemory(pool, changes);
   return {
     accounts: accountQueries(pool),
     answers: answerQueries(pool),
@@ -49,13 +51,13 @@ export function createQueries(pool: Pool, changes: Changes) {
     map: {
       ...viewQueries(visitLivePosts),
       ...mapListQueries(visitLivePosts, postReads),
-      ...placesInViewQueries(pool),
+      ...placesInViewQueries(placeMemory),
     },
     nearbyQuestions: nearbyQuestionQueries(pool),
     photoCopies: photoCopyQueries(pool),
     photos: { ...photoQueries(pool), ...servedPhotoQueries(pool) },
     pingDatabase: () => ping(pool),
-    places: { ...placeQueries(pool), ...placePageQueries(pool) },
+    places: { ...placeQueries(pool, placeMemory), ...placePageQueries(pool) },
     postChanges: postChangeQueries(pool, editEvent),
     postLists: postListQueries(pool),
     posts: { ...postQueries(pool), ...postReads },

@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import {
   distanceM,
   foldForSearch,
+  foldNames,
   PRESENCE,
   shorten,
   TEXT_LENGTHS,
@@ -9,9 +10,7 @@ import {
 } from '@askyonder/core';
 import { statement, type Queryable } from '../../db/statement';
 import { currentPlaceId } from '../../places/merged';
-import { NEAREST_FIRST } from '../../places/nearestFirst';
-import { findNamedPlace, type NamedPlace } from '../../places/search/namedPlace';
-import { searchColumns } from '../../places/search/searchColumns';
+import { placeFinder, type NamedPlace } from '../../places/search/namedPlace';
 import { SetupError } from '../../setupError';
 import { hashOf, type Entry } from './entry';
 import { LINKS, oneLine } from './words';
@@ -39,14 +38,10 @@ const selectNamedBefore = statement(`
   WHERE entry.source_id = $id AND entry.by_name
   ORDER BY entry.location, post.expires_at DESC`).rows<NamedPlace & { location: string }>();
 
-const selectNearest = statement(`
-  ${PLACE} WHERE merged_into IS NULL AND NOT user_made
-  ORDER BY ${NEAREST_FIRST} LIMIT 1`).rows<NamedPlace>();
-
 // Like a dropped pin, it is listed only while it has a post, and no LOCATION is taken to name it.
 const insertPlaces = statement(`
-  INSERT INTO places (id, name, folded_name, lat, lon, provider_ref, search_words, search_keys, user_made, created_at)
-  SELECT id, name, folded_name, lat, lon, provider_ref, search_words, search_keys, true, $now
+  INSERT INTO places (id, name, folded_name, lat, lon, provider_ref, user_made, created_at)
+  SELECT id, name, folded_name, lat, lon, provider_ref, true, $now
   FROM jsonb_populate_recordset(NULL::places, $places)`);
 
 export interface Venue extends NamedPlace {
@@ -59,7 +54,7 @@ export interface Venue extends NamedPlace {
 export function storeVenues(db: Queryable, venues: Venue[], now: Date) {
   const places = [...new Set(venues)]
     .filter(venue => venue.provider_ref)
-    .map(venue => ({ ...venue, ...searchColumns(venue) }));
+    .map(venue => ({ ...venue, folded_name: foldNames([venue.name]) }));
   return insertPlaces.run(db, { places: JSON.stringify(places), now });
 }
 
@@ -97,6 +92,7 @@ export async function venueFinder(
 ) {
   const fallback = fallbackId ? await selectById.first(db, { id: fallbackId }) : undefined;
   if (fallbackId && !fallback) throw new SetupError(`There is no place ${fallbackId}.`);
+  const imported = placeFinder(db);
   const [byName, byPoint] = [remembering<Venue | undefined>(), remembering<Venue>()];
   const namedBefore = new Map(
     (await selectNamedBefore.all(db, source)).map(({ location, ...place }) => [location, place]),
@@ -105,7 +101,7 @@ export async function venueFinder(
   // A place that has since been renamed or merged, or has gained a namesake, is still the one meant.
   const namedBy = (address: string) =>
     byName(address, async () => {
-      const place = (await findNamedPlace(db, address)) ?? namedBefore.get(hashOf(address));
+      const place = (await imported.namedBy(address)) ?? namedBefore.get(hashOf(address));
       return place && { ...place, isNamed: true };
     });
 
@@ -114,8 +110,8 @@ export async function venueFinder(
     return byPoint(ref, async () => {
       const made = await selectMade.first(db, { ref });
       if (made) return made;
-      const nearest = await selectNearest.first(db, point);
-      if (nearest && distanceM(nearest, point) <= SAME_POINT_M) return nearest;
+      const nearest = await imported.nearestWithin(SAME_POINT_M, point);
+      if (nearest) return nearest;
       // A first part with a number in it is a room or a street, which is no name by itself.
       const name = (/\d/.test(firstPart(address)) ? address : firstPart(address)) || source.name;
       return {

@@ -1,8 +1,8 @@
 import { setImmediate } from 'node:timers/promises';
+import { foldNames } from '@askyonder/core';
 import { columns } from '../../db/json';
 import { commaList, fragment, namesOf, sql } from '../../db/sql';
 import type { Queryable } from '../../db/statement';
-import { searchColumns, type Searchable } from '../search/searchColumns';
 import { step } from './staging';
 
 const unlessRenamed = fragment(
@@ -34,21 +34,22 @@ const UPDATES = {
 const UPDATED = namesOf(UPDATES);
 const NEW_VALUES = commaList(Object.values(UPDATES));
 const OLD_VALUES = commaList(UPDATED.map(column => sql(`place.${column}`)));
-const COPIED = sql(
-  `import_key, name, folded_name, other_names, search_words, search_keys, ${commaList(AS_GIVEN)}`,
-);
+const COPIED = sql(`import_key, name, folded_name, other_names, ${commaList(AS_GIVEN)}`);
 const WITH_ITS_PLACE = sql(
   'incoming.*, (SELECT place_id FROM matches WHERE matches.row = incoming.row)',
 );
 
-type StagedPlace = Searchable & { row: number };
+interface StagedPlace {
+  row: number;
+  names: string[];
+}
 
 const selectBatch = step(`
   WITH batch AS (SELECT ${WITH_ITS_PLACE} FROM incoming WHERE row > $after ORDER BY row LIMIT $size)
   SELECT (count(*) - count(place_id))::integer AS added, count(place_id)::integer AS updated,
     max(row) AS last,
     (SELECT coalesce(json_agg(differing), '[]') FROM (
-      SELECT row, name, other_names, brand, category, cuisine, street, house_number, lat, lon FROM batch
+      SELECT row, name || other_names AS names FROM batch
       WHERE (SELECT (${OLD_VALUES}) IS DISTINCT FROM (${NEW_VALUES})
         FROM places place WHERE place.id = batch.place_id) IS NOT FALSE
     ) differing) AS unsaved
@@ -59,37 +60,34 @@ const selectBatch = step(`
   unsaved: StagedPlace[];
 }>().one;
 
-// A renamed place is left to be indexed afterwards, under the name that it keeps.
 const saveRows = step(`
   WITH batch AS (
-    SELECT staged.*, folded_name, search_words, search_keys
-    FROM json_to_recordset($rows)
-        given (row integer, folded_name text, search_words tsvector, search_keys tsvector),
+    SELECT staged.*, folded_name
+    FROM json_to_recordset($rows) given (row integer, folded_name text),
       LATERAL (SELECT ${WITH_ITS_PLACE} FROM incoming WHERE row = given.row OFFSET 0) staged
   ), added AS (
     INSERT INTO places (provider_ref, ${COPIED}, created_at)
     SELECT ref, ${COPIED}, now() FROM batch WHERE place_id IS NULL
   )
   UPDATE places place SET (${commaList(UPDATED)}) = (${NEW_VALUES}),
-    folded_name = ${unlessRenamed('folded_name')}, search_words = ${unlessRenamed('search_words')},
-    search_keys = CASE WHEN NOT place.renamed THEN batch.search_keys END
+    folded_name = ${unlessRenamed('folded_name')}
   FROM batch WHERE place.id = batch.place_id`).run;
 
-async function withSearchColumns(places: StagedPlace[]) {
+async function withFoldedNames(places: StagedPlace[]) {
   // Lets the statement before this one leave for the database first.
   await setImmediate();
-  return JSON.stringify(places.map(place => ({ row: place.row, ...searchColumns(place) })));
+  return JSON.stringify(places.map(({ row, names }) => ({ row, folded_name: foldNames(names) })));
 }
 
 /**
  * Saves the staged rows that are new or differ from their place, and counts each batch as it is
- * taken up. One batch's search columns are worked out while the database saves the one before.
+ * taken up. One batch's names are folded while the database saves the one before.
  */
 export async function* saveStaged(db: Queryable, size: number) {
   let rows = '[]';
   let batch = await selectBatch(db, { after: 0, size });
   while (batch.last !== null) {
-    [, rows] = await Promise.all([saveRows(db, { rows }), withSearchColumns(batch.unsaved)]);
+    [, rows] = await Promise.all([saveRows(db, { rows }), withFoldedNames(batch.unsaved)]);
     yield batch;
     batch = await selectBatch(db, { after: batch.last, size });
   }

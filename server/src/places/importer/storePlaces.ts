@@ -1,5 +1,4 @@
 import type { Queryable } from '../../db/statement';
-import { indexBatch, settleIndex } from '../search/indexing';
 import { finishImport, saveStaged } from './saving';
 import { createSkipTally, ROWS_LISTED } from './skipTally';
 import type { SourceRow } from './sourceRow';
@@ -7,12 +6,9 @@ import * as staging from './staging';
 import { findStrays } from './strays';
 
 const BATCH_SIZE = 1000;
-const MERGE_EVERY = 10 * BATCH_SIZE;
 
 interface Options {
   fileName: string;
-  /** Another connection, which merges saved places into the search index while more are saved. */
-  helper?: Queryable;
   /** Told what share of the places has been saved, once they have all been read. */
   onSaved?(fraction: number): void;
 }
@@ -46,25 +42,18 @@ async function stageAll(db: Queryable, rows: AsyncIterable<SourceRow>) {
 export async function storePlaces(
   db: Queryable,
   rows: AsyncIterable<SourceRow>,
-  { fileName, helper, onSaved }: Options,
+  { fileName, onSaved }: Options,
 ) {
   const { total, reasons } = await stageAll(db, rows);
   const strays = await findStrays(db);
   await staging.matchWithPlaces(db, fileName);
 
   let [added, updated] = [0, 0];
-  let merging = Promise.resolve(0);
   for await (const saved of saveStaged(db, BATCH_SIZE)) {
     added += saved.added;
     updated += saved.updated;
-    // Whatever the helper fails to merge is merged below.
-    if (helper && (added + updated) % MERGE_EVERY === 0)
-      merging = merging.then(() => settleIndex(helper)).catch(() => 0);
     onSaved?.((added + updated) / total);
   }
-  while (await indexBatch(db));
-  await merging;
-  await settleIndex(db);
   await finishImport(db);
   const skipped = reasons.reduce((sum, { count }) => sum + count, 0);
   return { added, updated, skipped, reasons, strays };

@@ -28,8 +28,6 @@ for (const [short = '', ...longer] of ABBREVIATIONS) {
     FORMS.set(word, [...(FORMS.get(word) ?? [short]), ...longer]);
 }
 
-export const isAbbreviation = (word: string) => word.length <= 4 && FORMS.has(word);
-
 export const otherForms = (word: string) => (FORMS.get(word) ?? []).filter(form => form !== word);
 
 /** German joins "Straße" to its name, and shortens it there too. */

@@ -1,130 +1,95 @@
-// The index gives the nearest places that could be a slip away, and their words then tell.
-import { endingKeys, MARK, SHORTEST_WITH_TWO_SLIPS, slipKeys } from './keys';
 import { kindsMistyped } from './kindWords';
-import { anyKey, anyOf, everyKey, everyKeyButOne, hasStart, MOST_LOOKED_UP } from './match';
-import { probeByKeys, wordsOfHit, type RankedHit } from './probes';
-import { NEARBY_M } from './rings';
-import { slipsAllowed, slipsBetween, slipsToStart } from './slips';
+import { allOf, anyOf, remembered, withWords, type Match } from './match';
+import { MARK } from './placeWords';
+import {
+  backwards,
+  beginsWithIdeograph,
+  isAlsoReadBackwards,
+  SHORTEST_WITH_TWO_SLIPS,
+  slipsAllowed,
+  wordsWithinSlips,
+  type Sought,
+} from './slips';
 import { nameButForOneWord, ofKinds, type Term, type Typed } from './typed';
-import { findWidening, isNearby, type Scope } from './widening';
-import { isUnspaced } from './words';
 
-const CANDIDATES = 30;
-const MOST_SLIPS = 2;
-const MOST_CHARACTERS_LOOKED_UP = 8;
 /** A shorter word is a slip away from too many others, unless it is the whole name. */
-const SHORTEST_WORD = 4;
+export const SHORTEST_WORD = 4;
 
-/** Lower is better: fewer slips, and then a whole name before a part of one. */
-const scoreOf = (slips: number, isWhole: boolean) => 2 * slips + (isWhole ? 0 : 1);
-const BEST_SCORE = scoreOf(1, true);
-const A_WORD_TOO_MANY = scoreOf(MOST_SLIPS + 1, true);
+/** The places that are so many slips from what was typed. Some that are fewer may be among them. */
+type BySlips = (slips: number) => Match;
 
-const mayHaveSlip = ({ text }: Term) => text.length >= SHORTEST_WORD && !/^\d+$/.test(text);
+const either =
+  (...ways: BySlips[]): BySlips =>
+  slips =>
+    anyOf(ways.map(way => way(slips)));
 
-function keysWithSlip({ words, text }: Pick<Term, 'words' | 'text'>) {
-  if (!words.some(isUnspaced)) return anyKey([...slipKeys(text), ...endingKeys(text)]);
-  return everyKeyButOne(
-    words.slice(0, MOST_CHARACTERS_LOOKED_UP).map(word => hasStart(MARK.nameRun, word).keys),
+function slipsFrom(sought: Sought): BySlips {
+  const found = remembered(({ postings }) => wordsWithinSlips(postings.words, sought));
+  return slips => withWords((_, segment) => found(segment)[slips] ?? []);
+}
+
+function slipsFromTheEnd(mark: string, text: string) {
+  if (!isAlsoReadBackwards(text)) return either();
+  const head = { letters: beginsWithIdeograph(text) ? 2 : 4, slips: 0 };
+  return slipsFrom({ mark, typed: backwards(text), most: slipsAllowed(text), head });
+}
+
+/** A slip in an address is forgiven only beside a whole name, or every place on a street would be a guess. */
+function slipsInTerm({ text, words }: Term, named: Match) {
+  if (text.length < SHORTEST_WORD || /^\d+$/.test(text)) return either();
+  const halfTyped = text.length > SHORTEST_WORD || words.length > 1;
+  const sought = { typed: text, most: slipsAllowed(text), halfTyped };
+  const inAddress = slipsFrom({ mark: MARK.address, ...sought });
+  return either(
+    slipsFrom({ mark: halfTyped ? MARK.nameRun : MARK.nameWord, ...sought }),
+    slipsFromTheEnd(MARK.nameWordBackwards, text),
+    slips => allOf([named, inAddress(slips)]),
   );
 }
 
-const keysWithSlipInAWord = ({ terms }: Typed) =>
-  everyKey(
-    terms
-      .slice(0, MOST_LOOKED_UP)
-      .map(term => anyKey([term.anywhere.keys, mayHaveSlip(term) ? keysWithSlip(term) : ''])),
+/** The places that hold every term with one slip in all, and with two. */
+function slipsInTerms({ terms, named }: Typed) {
+  return terms
+    .map(term => {
+      const slipped = slipsInTerm(term, named);
+      return { none: term.anywhere, one: slipped(1), two: slipped(2) };
+    })
+    .reduce((before, term) => ({
+      none: allOf([before.none, term.none]),
+      one: anyOf([allOf([before.one, term.none]), allOf([before.none, term.one])]),
+      two: anyOf([
+        allOf([before.two, term.none]),
+        allOf([before.one, term.one]),
+        allOf([before.none, term.two]),
+      ]),
+    }));
+}
+
+/** What may have been meant, likeliest first: fewer slips, and then a whole name before a part of one. */
+export function guessTiers(typed: Typed, { hasMatchNearby }: { hasMatchNearby: boolean }) {
+  const { text, terms, isCommonKind } = typed;
+  const wholeName = either(
+    slipsFrom({ mark: MARK.wholeName, typed: text, most: slipsAllowed(text) }),
+    slipsFromTheEnd(MARK.wholeNameBackwards, text),
   );
-
-/** The slip may be in a short word, or may have moved a space. */
-function keysWithSlipAnywhere({ text, pieces }: Typed) {
-  const words = pieces.flatMap(piece => piece.words);
-  if (pieces.length === 1 || words.some(isUnspaced)) return keysWithSlip({ words, text });
-  const starts = pieces
-    .slice(0, MOST_LOOKED_UP)
-    .map(piece => hasStart(MARK.nameRun, piece.text).keys);
-  const rest = endingKeys(text).map(ending => anyKey([ending, everyKeyButOne(starts)]));
-  return everyKey([anyKey(slipKeys(text)), ...rest]);
-}
-
-const marked = (words: string[], ...marks: string[]) =>
-  words.filter(word => marks.includes(word.charAt(0))).map(word => word.slice(1));
-
-const fewest = (texts: string[], slips: (text: string) => number) => Math.min(...texts.map(slips));
-
-function slipsInTerm(term: Term, words: string[]) {
-  if (term.anywhere.test(words)) return 0;
-  if (!mayHaveSlip(term)) return Infinity;
-  const { text } = term;
-  return text.length === SHORTEST_WORD && term.words.length === 1
-    ? fewest(marked(words, MARK.nameWord, MARK.address), word => slipsBetween(text, word, 1))
-    : fewest(marked(words, MARK.nameRun, MARK.address), run =>
-        slipsToStart(text, run, slipsAllowed(text)),
-      );
-}
-
-const digitsIn = (text: string) => text.replace(/\D/g, '');
-
-function scoreBySlips({ text, terms }: Typed, words: string[]) {
-  // Gate 3 is no slip for Gate 4.
-  const digits = digitsIn(text);
-  const named = (mark: string) =>
-    marked(words, mark).filter(name => !digits || digitsIn(name).includes(digits));
-  const whole = fewest(named(MARK.wholeName), name => slipsBetween(text, name, slipsAllowed(text)));
-  if (whole <= 1) return BEST_SCORE;
-  let part = terms.reduce(
-    (sum, term) => (sum > MOST_SLIPS ? sum : sum + slipsInTerm(term, words)),
-    0,
-  );
-  if (part > 1 && terms.length > 1 && text.length >= SHORTEST_WITH_TWO_SLIPS) {
-    part = Math.min(
-      part,
-      fewest(named(MARK.nameRun), run => slipsToStart(text, run, 1)),
-    );
-  }
-  return Math.min(scoreOf(whole, true), part > MOST_SLIPS ? Infinity : scoreOf(part, false));
-}
-
-/** Places that may have been meant, other than those that match, the likeliest first. */
-export async function guess(scope: Scope, typed: Typed, matches: RankedHit[]) {
-  const isShort = typed.text.length < SHORTEST_WORD;
-  if (slipsAllowed(typed.text) === 0 || (isShort && matches.length > 0)) return [];
-  const ofKind = anyOf(ofKinds(typed.isCommonKind ? [] : kindsMistyped(typed.text)));
-  const shorterName = matches.some(isNearby) ? anyOf([]) : nameButForOneWord(typed);
-
-  const scores = new Map(matches.map(hit => [hit.parsed.id, Infinity]));
-  function score(hit: RankedHit) {
-    let known = scores.get(hit.parsed.id);
-    if (known === undefined) {
-      const words = wordsOfHit(hit);
-      known = Math.min(
-        scoreBySlips(typed, words),
-        ofKind.test(words) ? scoreOf(1, false) : Infinity,
-        shorterName.test(words) ? A_WORD_TOO_MANY : Infinity,
-      );
-      scores.set(hit.parsed.id, known);
-    }
-    return known;
-  }
-
-  const likely = anyKey([keysWithSlipInAWord(typed), ofKind.keys]);
-  const possible = anyKey([
-    likely,
-    keysWithSlipAnywhere(typed),
-    shorterName.keys,
-    typed.named.keys,
-  ]);
-  const candidates = await findWidening(scope, {
-    probe: probeByKeys,
-    tiers: [likely, possible].map(keys => ({ keys, words: keys })),
-    limit: CANDIDATES,
-    frequency: 'middling',
-    isEnough: (found, reachedM) =>
-      found.some(hit => score(hit) <= (reachedM < NEARBY_M ? BEST_SCORE : A_WORD_TOO_MANY)),
-  });
   // A kind that is spelt right is no slip for a part of a name: "plage" does not ask for Piaget.
-  const worst = typed.isCommonKind ? BEST_SCORE : A_WORD_TOO_MANY;
-  return candidates
-    .filter(hit => score(hit) <= worst)
-    .sort((a, b) => score(a) - score(b) || a.distance - b.distance);
+  if (isCommonKind) return [wholeName(1)];
+
+  const inTerms = slipsInTerms(typed);
+  // The slip may be in a short word, or may have moved a space.
+  const acrossTerms =
+    terms.length > 1 && text.length >= SHORTEST_WITH_TWO_SLIPS
+      ? [slipsFrom({ mark: MARK.nameRun, typed: text, most: 1, halfTyped: true })]
+      : [];
+  return [
+    wholeName(1),
+    anyOf([
+      inTerms.one,
+      ...acrossTerms.flatMap(run => [run(0), run(1)]),
+      ...ofKinds(kindsMistyped(text)),
+    ]),
+    wholeName(2),
+    inTerms.two,
+    ...(hasMatchNearby ? [] : [nameButForOneWord(typed)]),
+  ];
 }

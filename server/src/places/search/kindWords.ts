@@ -1,6 +1,7 @@
 // What kinds of place are called, in every language at once. Each phrase is run together.
+import { Dictionary, type Span } from '../memory/dictionary';
 import vocabulary from './kindWords.json' with { type: 'json' };
-import { slipsBetween } from './slips';
+import { wordsWithinSlips } from './slips';
 
 function byPhrase(phrasesByCode: Record<string, string>) {
   const codes = new Map<string, string[]>();
@@ -14,7 +15,8 @@ function byPhrase(phrasesByCode: Record<string, string>) {
 const KINDS = byPhrase(vocabulary.kinds);
 const CATEGORIES = byPhrase(vocabulary.categories);
 const RELATED = byPhrase(vocabulary.related);
-const KIND_PHRASES = [...KINDS.keys()];
+const KIND_PHRASES = [...KINDS.keys()].sort();
+const KIND_DICTIONARY = Dictionary.of(KIND_PHRASES);
 
 const SHORTEST_PART = 4;
 const SHORTEST_MISTYPED = 6;
@@ -34,21 +36,17 @@ export const categoriesCalled = lookUp(CATEGORIES);
 /** The categories that it only suggests, as "prescription" does a pharmacy. */
 export const categoriesSuggested = (phrase: string) => RELATED.get(phrase) ?? [];
 
-const kindsWhere = (fits: (phrase: string) => boolean) => [
-  ...new Set(KIND_PHRASES.filter(fits).flatMap(kindsCalled)),
-];
+const phrasesIn = ({ from, to }: Span) => KIND_PHRASES.slice(from, to);
+const kindsOf = (phrases: string[]) => [...new Set(phrases.flatMap(kindsCalled))];
 
-export const kindsHalfTyped = (text: string) =>
-  text.length < SHORTEST_PART
-    ? []
-    : kindsWhere(phrase => phrase.length < 2 * text.length && phrase.startsWith(text));
+export function kindsHalfTyped(text: string) {
+  if (text.length < SHORTEST_PART) return [];
+  const phrases = phrasesIn(KIND_DICTIONARY.beginningWith(text));
+  return kindsOf(phrases.filter(phrase => phrase.length < 2 * text.length));
+}
 
-export const kindsMistyped = (text: string) =>
-  text.length < SHORTEST_MISTYPED
-    ? []
-    : kindsWhere(
-        // One slip leaves one end as it was.
-        phrase =>
-          (phrase[0] === text[0] || phrase.endsWith(text.slice(-3))) &&
-          slipsBetween(text, phrase, 1) === 1,
-      );
+export function kindsMistyped(typed: string) {
+  if (typed.length < SHORTEST_MISTYPED) return [];
+  const [, withOneSlip = []] = wordsWithinSlips(KIND_DICTIONARY, { typed, most: 1 });
+  return kindsOf(withOneSlip.flatMap(phrasesIn));
+}

@@ -1,92 +1,81 @@
-// A condition on a place, built once in the three forms in which it is needed.
-import { acrossWords, isItsOwnKey, longestPrefix, MARK, prefixKeys, SHORTEST_RUN } from './keys';
-import { gistOf, isUnspaced } from './words';
+import type { Dictionary, Span } from '../memory/dictionary';
+import type { Segment } from '../memory/segment';
+import { MARK } from './placeWords';
+import { gistOf } from './words';
 
-export interface Match {
-  /** A tsquery for the index. */
-  keys: string;
-  /** A tsquery for the place's words. */
-  words: string;
-  /** The same test, for words that have been read. */
-  test: (words: string[]) => boolean;
+/** Lists of places, none of them empty. A place may come more than once. */
+type Lists = Uint32Array[];
+
+/** A condition on a place. It gives those of a segment's places that meet it. */
+export type Match = (segment: Segment) => Lists;
+
+/** A condition that is part of several others is worked out once for each segment. */
+export function remembered<Result>(workOut: (segment: Segment) => Result) {
+  let last: { segment: Segment; result: Result } | undefined;
+  return (segment: Segment) =>
+    (last?.segment === segment ? last : (last = { segment, result: workOut(segment) })).result;
 }
 
-function joined(operator: string, queries: string[]) {
-  const distinct = [...new Set(queries)].filter(Boolean);
-  return distinct.length > 1 ? `(${distinct.join(operator)})` : (distinct[0] ?? '');
+export const withWords =
+  (find: (words: Dictionary, segment: Segment) => Span[]): Match =>
+  segment =>
+    find(segment.postings.words, segment)
+      .filter(({ from, to }) => from < to)
+      .map(span => segment.placesWith(span));
+
+export const has = (mark: string, text: string) => withWords(words => [words.equalTo(mark + text)]);
+
+export const hasStart = (mark: string, text: string) =>
+  withWords(words => [words.beginningWith(mark + text)]);
+
+export function hasGist(words: string[]) {
+  const gist = gistOf(words);
+  return anyOf([has(MARK.wholeName, gist), has(MARK.gist, gist)]);
 }
 
-export const anyKey = (keys: string[]) => joined('|', keys);
-export const everyKey = (keys: string[]) => joined('&', keys);
+export const anyOf = (matches: Match[]): Match =>
+  remembered(segment => {
+    const all: Lists = [];
+    for (const match of matches) for (const list of match(segment)) all.push(list);
+    return all;
+  });
 
-/** Empty, which asks for nothing, when there is only one. */
-export function everyKeyButOne(keys: string[]): string {
-  if (keys.length < 2) return '';
-  const [left, right] = [keys.slice(0, keys.length >> 1), keys.slice(keys.length >> 1)];
-  return anyKey([
-    everyKey([...left, everyKeyButOne(right)]),
-    everyKey([everyKeyButOne(left), ...right]),
-  ]);
+const sizeOf = (lists: Lists) => lists.reduce((sum, list) => sum + list.length, 0);
+
+/** All zero, except during `inBoth`. */
+let ticks = new Uint8Array();
+
+function tick(lists: Lists, value: number) {
+  for (const list of lists) for (let at = 0; at < list.length; at++) ticks[list[at] ?? 0] = value;
 }
 
-export const anyOf = (matches: Match[]): Match => ({
-  keys: anyKey(matches.map(match => match.keys)),
-  words: anyKey(matches.map(match => match.words)),
-  test: words => matches.some(match => match.test(words)),
-});
-
-/** More than this many cost the index more to look up than they rule out. */
-export const MOST_LOOKED_UP = 5;
-
-/** Put the most telling first. */
-export const allOf = (matches: Match[]): Match => ({
-  keys: everyKey(matches.slice(0, MOST_LOOKED_UP).map(match => match.keys)),
-  words: everyKey(matches.map(match => match.words)),
-  test: words => matches.every(match => match.test(words)),
-});
-
-/** A whole name, a gist, a kind or a category, each of which is its own key. */
-export const has = (mark: string, text: string): Match => ({
-  keys: mark + text,
-  words: mark + text,
-  test: words => words.includes(mark + text),
-});
-
-export const hasGist = (words: string[]) =>
-  anyOf([MARK.wholeName, MARK.gist].map(mark => has(mark, gistOf(words))));
-
-function keysOfStarts(mark: string, text: string) {
-  const keys = prefixKeys(mark === MARK.nameWord ? MARK.nameRun : mark, text);
-  const mayCrossWords = (last: number) =>
-    mark === MARK.nameRun && last > 0 && last + 1 < SHORTEST_RUN;
-  return keys.map((key, last) => (mayCrossWords(last) ? anyKey([key, acrossWords(key)]) : key));
-}
-
-function keysOfPrefix(mark: string, text: string) {
-  // Two hashes are seldom both shared by chance.
-  const keys = keysOfStarts(mark, text).slice(-2);
-  // Each unspaced character, and whatever follows one, starts a run.
-  const step = Math.min(longestPrefix(text), 4);
-  for (
-    let index = Math.max(1, text.length - step);
-    index > 0 && keys.length < MOST_LOOKED_UP;
-    index -= step
-  ) {
-    const rest = text.slice(index);
-    if (isUnspaced(rest) || isUnspaced(text.charAt(index - 1))) {
-      keys.push(...keysOfStarts(mark, rest).slice(-1));
+function inBoth(few: Lists, many: Lists) {
+  const both = new Uint32Array(sizeOf(few));
+  let count = 0;
+  tick(few, 1);
+  for (const list of many) {
+    for (let at = 0; at < list.length; at++) {
+      const place = list[at] ?? 0;
+      if (ticks[place] === 0) continue;
+      ticks[place] = 0;
+      both[count++] = place;
     }
   }
-  return everyKey(keys);
+  tick(few, 0);
+  return count > 0 ? [both.subarray(0, count)] : [];
 }
 
-export const hasWord = (mark: string, text: string): Match => ({
-  ...has(mark, text),
-  keys: isItsOwnKey(text) ? mark + text : keysOfPrefix(mark, text),
-});
-
-export const hasStart = (mark: string, text: string): Match => ({
-  keys: keysOfPrefix(mark, text),
-  words: `${mark}${text}:*`,
-  test: words => words.some(word => word.startsWith(mark + text)),
-});
+/** Put the most telling first: the rest are not looked up if it finds nothing. */
+export const allOf = (matches: Match[]): Match =>
+  remembered(segment => {
+    const each: Lists[] = [];
+    for (const match of matches) {
+      const lists = match(segment);
+      if (lists.length === 0) return [];
+      each.push(lists);
+    }
+    if (ticks.length < segment.size) ticks = new Uint8Array(segment.size);
+    return each
+      .sort((a, b) => sizeOf(a) - sizeOf(b))
+      .reduce((kept, lists) => (kept.length > 0 ? inBoth(kept, lists) : kept));
+  });

@@ -1,7 +1,11 @@
-import { distanceM, SAME_PLACE_RADIUS_M, type Point } from '@askyonder/core';
+import { boxAround, distanceM, SAME_PLACE_RADIUS_M, type Point } from '@askyonder/core';
 import { statement, type Queryable } from '../../db/statement';
+import { holdPlaces, type HeldPlaces } from '../memory/heldPlaces';
+import { idOf, read } from '../memory/segment';
+import { aroundBox } from './cells';
 import { otherForms, shortForm, SMALL_WORDS } from './commonWords';
 import { hasGist } from './match';
+import { rank } from './ranking';
 import { wordsOf } from './words';
 
 export interface NamedPlace extends Point {
@@ -15,11 +19,12 @@ interface Namesake extends NamedPlace {
 }
 
 const MOST_NAMESAKES = 500;
+const ANYWHERE = { lat: 0, lon: 0 };
 
 // A stop bears the name of what is beside it, and a town's point is nobody's venue.
 const selectNamesakes = statement(`
   SELECT id, name, lat, lon, street, house_number FROM places
-  WHERE search_keys @@ (SELECT $keys::tsquery) AND merged_into IS NULL AND NOT user_made
+  WHERE id = ANY ($ids) AND merged_into IS NULL AND NOT user_made
     AND coalesce(category, '') NOT IN ('bus_stop', 'tram_stop', 'bicycle_rental', 'country', 'state',
       'city', 'town', 'village', 'hamlet', 'borough', 'suburb', 'quarter', 'neighbourhood')
   ORDER BY created_at, id LIMIT ${MOST_NAMESAKES}`).rows<Namesake>();
@@ -61,7 +66,7 @@ function theOnlyOne([first, ...others]: Namesake[]): NamedPlace | undefined {
  * full. An address chooses between namesakes, and rules out a place on another street. A part that
  * follows an unknown name may be a town, so it counts only with its street.
  */
-export async function findNamedPlace(db: Queryable, location: string) {
+async function findNamedPlace(db: Queryable, places: HeldPlaces, location: string) {
   const parts = location
     .split(PARTS, 8)
     .map(wordsOf)
@@ -74,7 +79,8 @@ export async function findNamedPlace(db: Queryable, location: string) {
   if (parts.length > 1) readings.unshift({ name: parts.flat(), rest: [], leads: true });
 
   for (const { name, rest, leads } of readings.filter(reading => !isOnlyARoom(reading.name))) {
-    const namesakes = await selectNamesakes.all(db, hasGist(name));
+    const ids = rank(places, ANYWHERE, [hasGist(name)], Infinity).map(idOf);
+    const namesakes = ids.length > 0 ? await selectNamesakes.all(db, { ids }) : [];
     if (namesakes.length === MOST_NAMESAKES) return undefined;
     const onStreet = namesakes.filter(place => mentions(rest, place.street));
     if (onStreet.length > 0) {
@@ -89,4 +95,25 @@ export async function findNamedPlace(db: Queryable, location: string) {
     }
   }
   return undefined;
+}
+
+/** Finds imported places for one run of a command. It reads them all when it is first asked. */
+export function placeFinder(db: Queryable) {
+  const places = holdPlaces(db);
+  let loading: Promise<void> | undefined;
+  const load = () => (loading ??= places.reload());
+  return {
+    async namedBy(location: string) {
+      await load();
+      return findNamedPlace(db, places, location);
+    },
+
+    async nearestWithin(metres: number, point: Point): Promise<NamedPlace | undefined> {
+      await load();
+      const nearest = rank(places, point, [aroundBox(boxAround(point, metres))], Infinity).find(
+        hit => hit.distance <= metres && !hit.segment.isUserMade(hit.place),
+      );
+      return nearest && read(nearest);
+    },
+  };
 }

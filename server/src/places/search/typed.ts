@@ -1,9 +1,8 @@
 // Reads what was typed as conditions on a place, from the best kind of match down.
 import { otherForms, shortForm, SMALL_WORDS } from './commonWords';
-import { MARK, SHORTEST_RUN } from './keys';
 import { categoriesCalled, categoriesSuggested, kindsCalled, kindsHalfTyped } from './kindWords';
-import { allOf, anyOf, has, hasGist, hasStart, hasWord, type Match } from './match';
-import type { Frequency } from './widening';
+import { allOf, anyOf, has, hasGist, hasStart, type Match } from './match';
+import { MARK } from './placeWords';
 import { isUnspaced, runTogether, spellingsOf, wordsOf } from './words';
 
 const MOST_TERMS = 24;
@@ -11,7 +10,8 @@ const LONGEST_KIND_PHRASE = 4;
 const SHORTEST_RESPELT = 4;
 /** So few letters begin a word in a large share of all names. */
 const FEW_LETTERS = 2;
-const MANY_LETTERS = 12;
+/** Fewer letters often run across two words by chance, as "las" does in La Sirena. */
+const SHORTEST_RUN = 5;
 
 /** What stands between two spaces. */
 interface Piece {
@@ -63,14 +63,14 @@ function kindsAround(pieces: Piece[], index: number) {
 }
 
 /** Number 12 is not the start of number 120. */
-const inAddress = (word: string) => (/^\d/.test(word) ? hasWord : hasStart)(MARK.address, word);
+const inAddress = (word: string) => (/^\d/.test(word) ? has : hasStart)(MARK.address, word);
 
 function toTerm(piece: Piece, index: number, pieces: Piece[]): Term {
   const { words, text, variants } = piece;
   const forms = [...otherForms(text), shortForm(text)].filter(form => !form.startsWith(text));
   const before = pieces[index - 1];
   const otherwise = [
-    ...forms.map(form => hasWord(MARK.nameWord, form)),
+    ...forms.map(form => has(MARK.nameWord, form)),
     ...(before ? [hasStart(MARK.nameRun, runTogether([before.text, text]))] : []),
   ];
   const mayRun = words.length > 1 || text.length >= SHORTEST_RUN;
@@ -81,18 +81,11 @@ function toTerm(piece: Piece, index: number, pieces: Piece[]): Term {
       ...[text, ...variants].map(each => hasStart(MARK.nameRun, each)),
       ...otherwise,
       allOf(words.map(inAddress)),
-      ...forms.map(form => hasWord(MARK.address, form)),
+      ...forms.map(form => has(MARK.address, form)),
       has(MARK.category, text),
       ...kindsAround(pieces, index),
     ]),
   };
-}
-
-/** How many places are likely to match. It decides where to look first, and never what is found. */
-function frequencyOf(terms: Term[]): Frequency {
-  const [longest = 0, second = 0] = terms.map(({ text }) => lettersIn(text));
-  if (longest > MANY_LETTERS || second > FEW_LETTERS) return 'rare';
-  return longest + second > FEW_LETTERS + 1 ? 'middling' : 'common';
 }
 
 /** Small words may be left out, as long as enough remains to search for. */
@@ -115,7 +108,7 @@ function nameThenAddress(pieces: Piece[]) {
   return pieces.slice(1).map((_, cut) => {
     const name = hasGist(wordsIn(pieces.slice(0, cut + 1)));
     const address = wordsIn(pieces.slice(cut + 1)).map(word => has(MARK.address, word));
-    return { ...allOf([name, ...address]), keys: name.keys };
+    return allOf([name, ...address]);
   });
 }
 
@@ -156,8 +149,7 @@ export function readTyped(typed: string) {
         ...namedAndMore,
         anywhere,
       ];
-  const frequency = isCommonKind ? 'common' : frequencyOf(terms);
-  return { text, pieces, terms, tiers, exact, named, ofKind, suggested, isCommonKind, frequency };
+  return { text, pieces, terms, tiers, exact, named, ofKind, suggested, isCommonKind };
 }
 
 export type Typed = NonNullable<ReturnType<typeof readTyped>>;

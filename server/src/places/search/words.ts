@@ -4,7 +4,7 @@ import anyAscii from 'any-ascii';
 import { inDigits, shortForm, SMALL_WORDS } from './commonWords';
 
 /** Letters past this many are not compared. */
-const MOST_LETTERS = 48;
+export const MOST_LETTERS = 48;
 
 const NOT_ASCII = /[^ -~]/;
 const DIGITS = /\d+/g;
@@ -15,7 +15,6 @@ const ASTRAL = /[\u{10000}-\u{10ffff}]/gu;
 
 /** Whether the word is one character of a script that is written without spaces. */
 export const isUnspaced = (word: string) => UNSPACED.test(word);
-export const isHangul = (word: string) => word >= '\u1100' && word < '\u1200';
 
 const FINALS =
   'ㄱ ㄲ ㄱㅅ ㄴ ㄴㅈ ㄴㅎ ㄷ ㄹ ㄹㄱ ㄹㅁ ㄹㅂ ㄹㅅ ㄹㅌ ㄹㅍ ㄹㅎ ㅁ ㅂ ㅂㅅ ㅅ ㅆ ㅇ ㅈ ㅊ ㅋ ㅌ ㅍ ㅎ';
