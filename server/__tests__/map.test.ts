@@ -53,6 +53,25 @@ test('views asked for at the same moment each get their own reply', async () => 
   expect(replies.map(reply => idsOf(...reply.pins))).toEqual(cases.map(one => one[2]));
 });
 
+test('one call gives a view, its places and the posts that are not saved yet', async () => {
+  const other = await ana.addPlace({ lat: 10, lon: 10.004 });
+  const [west, east] = [await ana.ask(place), await ana.postEvent(other)];
+  const street = { bbox: '9.995,9.995,10.005,10.005', zoom: 15 };
+  const postsOf = (...posts) => ok(ana.get(`/posts?ids=${idsOf(...posts)}`));
+
+  const alone = await view(street);
+  expect(Object.keys(alone)).toEqual(['pins', 'clusters', 'truncated']);
+  expect(await view({ ...street, places: true, posts: true })).toEqual({
+    ...alone,
+    places: await ok(ana.get(`/map/places?${new URLSearchParams(street)}`)),
+    posts: await postsOf(west, east),
+  });
+  expect(await view({ ...street, posts: true, saved: '9.99,9.99,10.002,10.01' })).toEqual({
+    ...alone,
+    posts: await postsOf(east),
+  });
+});
+
 describe('time filters', () => {
   test.each([
     ['now', DAY, false],

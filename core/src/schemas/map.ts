@@ -5,11 +5,13 @@ import {
   bboxSchema,
   idSchema,
   latSchema,
+  listOf,
   lonSchema,
   numberTextSchema,
   pageQuerySchema,
 } from './common';
-import { postKindSchema } from './posts';
+import { placeSchema } from './places';
+import { postKindSchema, postSchema } from './posts';
 
 const mapFilterSchema = z.object({
   bbox: bboxSchema,
@@ -28,6 +30,14 @@ export const PLACES_FROM_ZOOM = 14.5;
 
 export const mapPlacesQuerySchema = mapQuerySchema.pick({ bbox: true, zoom: true });
 export type MapPlacesQuery = z.infer<typeof mapPlacesQuerySchema>;
+
+/** A view, and what else to send with it, so that moving the map takes one round trip. */
+export const panQuerySchema = mapQuerySchema.extend({
+  places: z.stringbool().optional().describe('Also give what /map/places would'),
+  posts: z.stringbool().optional().describe('Also give the posts behind the pins'),
+  saved: bboxSchema.optional().describe('west,south,east,north: leave out the posts in this box'),
+});
+export type PanQuery = z.infer<typeof panQuerySchema>;
 
 export const mapListQuerySchema = mapFilterSchema.extend({
   ...pageQuerySchema.shape,
@@ -54,3 +64,9 @@ export const mapReplySchema = z.object({
   truncated: z.boolean(),
 });
 export type MapReply = z.infer<typeof mapReplySchema>;
+
+export const panReplySchema = mapReplySchema.extend({
+  places: listOf(placeSchema).optional(),
+  posts: listOf(postSchema).optional(),
+});
+export type PanReply = z.infer<typeof panReplySchema>;

@@ -12,6 +12,24 @@ export type Found<Value> = Promise<Json<Value> | null | undefined>;
 export const valueOf = <Value extends object>(json: Json<Value>) =>
   (typeof json === 'string' || Buffer.isBuffer(json) ? JSON.parse(json.toString()) : json) as Value;
 
+export const written = (json: unknown) =>
+  typeof json === 'string' || json instanceof Uint8Array ? json : JSON.stringify(json);
+
+/** Adds fields to a written object that has some already, and parses neither. */
+export function withFields<Value, More>(
+  object: JsonText<Value>,
+  more: { [Name in keyof More]: Json<More[Name]> | null | undefined },
+) {
+  const pieces: (string | Uint8Array)[] = [object.slice(0, -1)];
+  for (const [name, value] of Object.entries<unknown>(more)) {
+    if (value) pieces.push(`,"${name}":`, written(value));
+  }
+  const bytes = [...pieces, '}'].map(piece =>
+    typeof piece === 'string' ? Buffer.from(piece) : piece,
+  );
+  return Buffer.concat(bytes) as JsonBytes<Value & Partial<More>>;
+}
+
 type ItemOf<Field> = Field extends (infer Item)[] ? Item : Field;
 
 /** The fields that `Value` lacks, or that build JSON of another shape than it has there. */

@@ -1,8 +1,8 @@
 import {
   listOf,
   mapPlacesQuerySchema,
-  mapQuerySchema,
-  mapReplySchema,
+  panQuerySchema,
+  panReplySchema,
   placeSchema,
 } from '@askyonder/core';
 import { route } from '../http/route';
@@ -16,10 +16,10 @@ export const mapRoutes = [
   route({
     method: 'get',
     path: '/map',
-    summary: 'Read the pins and clusters in a view',
+    summary: 'Read the pins and clusters in a view, and its places and posts if asked',
     access: 'signed-in',
-    query: mapQuerySchema,
-    reply: mapReplySchema,
+    query: panQuerySchema,
+    reply: panReplySchema,
     handle: ({ caller, query }, { map }: MapRouteParts) => map.view(caller, query),
   }),
 

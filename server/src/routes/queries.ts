@@ -38,6 +38,7 @@ export function createQueries(pool: Pool, changes: Changes) {
   const postReads = rememberPosts(pool, changes, viewerOf);
   const visitLivePosts = copyLivePosts(pool, changes, viewerOf);
   const placeMemory = createPlaceMemory(pool, changes);
+  const placesInView = placesInViewQueries(placeMemory);
   return {
     accounts: accountQueries(pool),
     answers: answerQueries(pool),
@@ -49,9 +50,9 @@ export function createQueries(pool: Pool, changes: Changes) {
     follows: followQueries(pool),
     importedEvents: upcomingImportedEvents.bind(null, pool),
     map: {
-      ...viewQueries(visitLivePosts),
+      ...viewQueries({ visitLivePosts, ...placesInView, ...postReads }),
       ...mapListQueries(visitLivePosts, postReads),
-      ...placesInViewQueries(placeMemory),
+      ...placesInView,
     },
     nearbyQuestions: nearbyQuestionQueries(pool),
     photoCopies: photoCopyQueries(pool),
