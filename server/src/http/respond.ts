@@ -1,5 +1,6 @@
 import type { SignIn } from '../caller';
 import type { Clock } from '../clock';
+import { written } from '../db/json';
 import { retryOnLockConflict } from '../db/retry';
 import { found, parseOrRefuse } from '../refusal';
 import type { Settings } from '../settings';
@@ -36,9 +37,5 @@ export async function respond<Parts extends CallParts>(
   const result = await retryOnLockConflict(() => route.handle(call, parts));
   if (response.writableEnded) return;
   if (!route.reply && !route.produces) return void response.end();
-
-  const reply = found(result);
-  const written =
-    typeof reply === 'string' || reply instanceof Uint8Array ? reply : JSON.stringify(reply);
-  await send(response, written, route.produces);
+  await send(response, written(found(result)), route.produces);
 }
