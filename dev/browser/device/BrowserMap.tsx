@@ -7,6 +7,7 @@ import { createPortal } from 'react-dom';
 import { listenForPresses, pointOf } from './mapGestures';
 import { followRadio, throughRadio } from './mapRadio';
 import { openMaps } from './openMaps';
+import { useMapContent } from './useMapContent';
 
 setWorkerUrl(workerUrl);
 
@@ -107,16 +108,7 @@ export function BrowserMap(props: MapViewProps) {
     };
   }, []);
 
-  useEffect(() => {
-    const sources = overlays.map(({ id, data }) => [id, { type: 'geojson', data }] as const);
-    // MapLibre compares the new style with the one it has, and redraws only what differs.
-    map?.setStyle({
-      ...mapStyle,
-      sources: { ...mapStyle.sources, ...Object.fromEntries(sources) },
-      layers: [...mapStyle.layers, ...overlays.flatMap(({ layers }) => layers)],
-    } as StyleSpecification);
-  }, [map, mapStyle, overlays]);
-
+  useMapContent(map, mapStyle, overlays);
   useEffect(() => current.current?.getCanvas().setAttribute('aria-label', name), [name]);
 
   useImperativeHandle(

@@ -1,9 +1,9 @@
 import { wrapBox, wrapLongitude, type Point } from '@askyonder/core';
 import type * as MapLibre from '@maplibre/maplibre-react-native';
 import type { CameraRef, LngLat, MapRef, ViewState } from '@maplibre/maplibre-react-native';
-import { useImperativeHandle, useRef, useState } from 'react';
+import { memo, useImperativeHandle, useMemo, useRef, useState } from 'react';
 import { StyleSheet } from 'react-native';
-import type { MapCamera, MapViewProps } from './viewTypes';
+import type { MapCamera, MapOverlay, MapViewProps } from './viewTypes';
 
 const toLngLat = ({ lon, lat }: Point): LngLat => [lon, lat];
 const toPoint = ([lon, lat]: LngLat): Point => ({ lat, lon: wrapLongitude(lon) });
@@ -16,8 +16,25 @@ export const createPhoneMap = ({
   Layer,
   Map,
   ViewAnnotation,
-}: typeof MapLibre) =>
-  function PhoneMap({ ref, interactive, onPress, onLongPress, ...props }: MapViewProps) {
+}: typeof MapLibre) => {
+  // Each time that it renders a source or the map, the library turns its data or style into JSON.
+  const Overlay = memo(function Overlay({
+    id,
+    data,
+    layers,
+    below,
+  }: MapOverlay & { below?: string }) {
+    return (
+      <GeoJSONSource id={id} data={data}>
+        {layers.map((layer, index) => (
+          // After a change of style Android adds sources back in any order, so each layer names the one below.
+          <Layer key={layer.id} {...layer} afterId={layers[index - 1]?.id ?? below} />
+        ))}
+      </GeoJSONSource>
+    );
+  });
+
+  return function PhoneMap({ ref, interactive, onPress, onLongPress, ...props }: MapViewProps) {
     const map = useRef<MapRef>(null);
     const camera = useRef<CameraRef>(null);
     // The native camera joins the map only once a style has loaded. Until then it shows the world.
@@ -26,8 +43,7 @@ export const createPhoneMap = ({
     const [initialView] = useState(() => toStop(props.initialCamera));
     const [stylesLoaded, setStylesLoaded] = useState(0);
     const [labelPresses, setLabelPresses] = useState<Record<string, number>>({});
-    // After a change of style Android adds sources back in any order, so each layer names the one below.
-    const layerIds = props.overlays.flatMap(({ layers }) => layers.map(({ id }) => id));
+    const styleJson = useMemo(() => JSON.stringify(props.mapStyle), [props.mapStyle]);
 
     useImperativeHandle(ref, () => ({
       moveTo(target, duration) {
@@ -56,7 +72,7 @@ export const createPhoneMap = ({
         style={styles.map}
         testID={props.testID}
         accessibilityLabel={props.name}
-        mapStyle={props.mapStyle}
+        mapStyle={styleJson}
         // Android's default surface ignores rounded corners and screen transitions.
         androidView="texture"
         dragPan={interactive}
@@ -77,12 +93,8 @@ export const createPhoneMap = ({
         <Camera ref={camera} initialViewState={initialView} />
         {/* With no @2x or @3x in a file's name, both phones draw one of its pixels to a point. */}
         <Images images={props.images} />
-        {props.overlays.map(({ id, data, layers }) => (
-          <GeoJSONSource key={id} id={id} data={data}>
-            {layers.map(layer => (
-              <Layer key={layer.id} {...layer} afterId={layerIds[layerIds.indexOf(layer.id) - 1]} />
-            ))}
-          </GeoJSONSource>
+        {props.overlays.map((overlay, index, all) => (
+          <Overlay key={overlay.id} {...overlay} below={all[index - 1]?.layers.at(-1)?.id} />
         ))}
         {stylesLoaded > 0 &&
           props.labels.map(({ id, point, element, onPress: onLabelPress }) => (
@@ -105,5 +117,6 @@ export const createPhoneMap = ({
       </Map>
     );
   };
+};
 
 const styles = StyleSheet.create({ map: { flex: 1, direction: 'ltr' } });
