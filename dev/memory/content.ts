@@ -15,6 +15,7 @@ import {
   placePageSchema,
   statusAt,
   tolerant,
+  type BoundingBox,
   type Me,
   type Photo,
   type Place,
@@ -47,6 +48,8 @@ export function contentQueries(users: Map<string, Me>): ContentQueries {
   const unattached = new Map<string, { uploaderId: string; photo: Photo }>();
   const jpegs = new Map<string, Record<PhotoSize, Buffer>>();
   const newestFirst = () => [...posts.values()].reverse();
+  const placesIn = (bbox: BoundingBox) =>
+    onePage([...places.values()].flatMap(({ json }) => (boxContains(bbox, json) ? json : [])));
 
   return {
     places: {
@@ -130,22 +133,28 @@ export function contentQueries(users: Map<string, Me>): ContentQueries {
     },
 
     map: {
-      places: async (_caller, { bbox }) =>
-        onePage([...places.values()].flatMap(({ json }) => (boxContains(bbox, json) ? json : []))),
-      async view(caller, { bbox, window, kind }) {
+      places: async (_caller, { bbox }) => placesIn(bbox),
+      async view(caller, { bbox, window, kind, saved, ...wanted }) {
         const now = caller.now.getTime();
-        const pins = newestFirst()
+        const shown = newestFirst()
           .filter(post => post.kind === (kind ?? post.kind))
-          .filter(post => boxContains(bbox, post.place) && isInWindow(post, window, now))
-          .map(({ id, kind, title, place: { lat, lon }, ...timing }) => ({
-            id,
-            kind,
-            title,
-            lat,
-            lon,
-            dimmed: hasEnded(timing, now),
-          }));
-        return { pins, clusters: [], truncated: false };
+          .filter(post => boxContains(bbox, post.place) && isInWindow(post, window, now));
+        const pins = shown.map(({ id, kind, title, place: { lat, lon }, ...timing }) => ({
+          id,
+          kind,
+          title,
+          lat,
+          lon,
+          dimmed: hasEnded(timing, now),
+        }));
+        const unsaved = shown.filter(post => !saved || !boxContains(saved, post.place));
+        return {
+          pins,
+          clusters: [],
+          truncated: false,
+          places: wanted.places ? placesIn(bbox) : undefined,
+          posts: wanted.posts ? onePage(unsaved.map(post => asOf(caller, post))) : undefined,
+        };
       },
     },
   };

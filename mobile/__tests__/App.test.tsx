@@ -25,9 +25,7 @@ test('offline, a saved pin opens and a PSA written across two restarts posts on 
   await publish(await server.signIn('Bea'));
   const phone = await phoneOf(server, person);
   open(phone.launch());
-  await eventually(() =>
-    expect(phone.link.requests.map(({ call }) => call)).toContain('GET /posts'),
-  );
+  await eventually(() => expect(phone.link.requests.map(({ call }) => call)).toContain('GET /map'));
   await settle(phone);
 
   phone.link.setConnected(false);

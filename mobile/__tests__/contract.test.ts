@@ -60,6 +60,20 @@ describe.each(['memory', 'postgres'] as const)('the %s server', kind => {
     await expect(publish(author, { photos })).rejects.toThrow('photo_unavailable');
   });
 
+  test('gives a view its places, and its posts outside a saved box, if asked', async () => {
+    const person = await server.signIn();
+    const saved = await publish(person, { at: { lat: 40, lon: 40.001 } });
+    const unsaved = await publish(person, { at: { lat: 40, lon: 40.009 } });
+    const view = '/map?bbox=40,39.99,40.01,40.01&zoom=15';
+
+    expect(Object.keys(await person.get(view))).toEqual(['pins', 'clusters', 'truncated']);
+    const whole = await person.get(`${view}&places=true&posts=true&saved=39,39,40.005,41`);
+    expect(whole.posts.items).toMatchObject([{ id: unsaved.id }]);
+    expect(whole.places.items.map(({ id }) => id).sort()).toEqual(
+      [saved.place_id, unsaved.place_id].sort(),
+    );
+  });
+
   test('filters the map by view, kind and time, across 180° too', async () => {
     const person = await server.signIn();
     await publish(person, { at: { lat: 0, lon: 179.9 } });

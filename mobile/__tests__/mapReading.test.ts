@@ -4,6 +4,7 @@ import { useIsOffline } from '../src/hooks/useIsOffline';
 import { useMapResults } from '../src/hooks/useMapResults';
 import { useMapPosts } from '../src/hooks/usePostLists';
 import { usePostsByIds } from '../src/hooks/usePostsByIds';
+import { blockAuthor } from '../src/lib/users';
 import { filtersChanged } from '../src/state/mapState';
 import {
   eventually,
@@ -137,8 +138,27 @@ describe('the map', () => {
 
     await neighbour.delete(`/posts/${post.id}`);
     await eventually(() => expect(app.getState().cache.posts).toEqual({}));
-    // The view is fetched again by a call of its own, which may come second.
+    expect(map.current.pins).toEqual([]);
+  });
+
+  test("drops a blocked person's pin before any reply, and has it back on unblocking", async () => {
+    const { app, phone, postHere } = await appInTown(server);
+    const post = await postHere();
+    const { result: map } = app.render(useMapResults);
+    await eventually(() => expect(map.current.pins[0]?.post).toBeDefined());
+    const block = blocked => app.dispatch(blockAuthor({ type: 'post', item: post }, blocked));
+
+    let answerViews;
+    const held = new Promise(resolve => (answerViews = resolve));
+    phone.link.interfere(({ call }, passOn) =>
+      call === 'GET /map' ? held.then(passOn) : passOn(),
+    );
+    await block(true);
     await eventually(() => expect(map.current.pins).toEqual([]));
+
+    await block(false);
+    answerViews();
+    await eventually(() => expect(ids(map.current.pins)).toEqual([post.id]));
   });
 
   test('shows a waiting post, and one pin for it all the way to being sent', async () => {

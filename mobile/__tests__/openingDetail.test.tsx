@@ -13,7 +13,7 @@ test("Detail opens from a pin's card with its answers, and then catches up", asy
   const hasCalled = call =>
     eventually(() => expect(phone.link.requests.map(request => request.call)).toContain(call));
   open(phone.launch());
-  await hasCalled('GET /posts');
+  await hasCalled('GET /map');
   await settle(phone);
   fireEvent.press(await find('map-view'), HOME_CITY);
   await hasCalled(`GET /posts/${post.id}`);

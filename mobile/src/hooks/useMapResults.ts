@@ -1,19 +1,35 @@
-import { MINUTE, type Cluster, type MapReply, type Pin, type Post } from '@askyonder/core';
+import {
+  MINUTE,
+  PLACES_FROM_ZOOM,
+  type Cluster,
+  type MapReply,
+  type Pin,
+  type Post,
+} from '@askyonder/core';
 import differenceBy from 'lodash/differenceBy';
 import isEqual from 'lodash/isEqual';
 import unionBy from 'lodash/unionBy';
-import { useEffect, useMemo } from 'react';
+import { useEffect, useMemo, useState } from 'react';
 import { shallowEqual } from 'react-redux';
+import type { MapViewport } from '../device/viewTypes';
 import { errorToShow } from '../lib/apiError';
 import { mapApi, type MapSearch } from '../lib/map';
 import { saveBehindPins } from '../offline/cache/saveBehindPins';
-import { pinOf, postsInView, postsMatching, selectPublicPosts } from '../offline/cache/selectors';
+import {
+  isGone,
+  pinOf,
+  postsInView,
+  postsMatching,
+  selectPublicPosts,
+} from '../offline/cache/selectors';
 import { selectQueuedPosts, selectSentPosts } from '../offline/outbox/ownPosts';
 import { selectIsInUse } from '../state/phoneState';
 import { useAppDispatch, useAppSelector } from '../store/hooks';
 import type { RootState } from '../store/types';
 import { useIsOffline } from './useIsOffline';
 import { useMapSearch } from './useMapSearch';
+import { useViewport } from './useMapView';
+import { usePlacesInView } from './usePlacesInView';
 import { useSavedClusters } from './useSavedClusters';
 
 /** No event says that a post has ended or left the time filter. */
@@ -61,6 +77,15 @@ function selectOwnPins(
   ];
 }
 
+/** A view's reply brings its places, so until then those of the view before stay. */
+function usePlacesAround(isAwaitingReply: boolean) {
+  const viewport = useViewport();
+  const [shown, show] = useState<MapViewport | null>(null);
+  const waits = isAwaitingReply && viewport !== null && viewport.zoom >= PLACES_FROM_ZOOM;
+  if (!waits && shown !== viewport) show(viewport);
+  return usePlacesInView(shown);
+}
+
 export function useMapResults() {
   const dispatch = useAppDispatch();
   const isOffline = useIsOffline();
@@ -77,6 +102,7 @@ export function useMapResults() {
     if (reply) dispatch(saveBehindPins(search, reply));
   }, [dispatch, search, reply, fulfilledTimeStamp]);
   useSavedClusters(search, reply);
+  const places = usePlacesAround(isServed && !reply);
 
   const saved = useAppSelector(state => (reply ? null : selectPublicPosts(state)));
   const shown = useMemo(
@@ -88,20 +114,30 @@ export function useMapResults() {
     ({ cache }) => shown.pins.map(({ id }) => cache.posts[id]?.post),
     shallowEqual,
   );
+  const gone = useAppSelector(
+    ({ cache }) => shown.pins.filter(({ id }) => isGone(cache, id)),
+    shallowEqual,
+  );
   const pins = useMemo(
     () =>
       unionBy<MapPin>(
         own,
-        shown.pins.map((pin, index) => ({ ...pin, post: posts[index] })),
+        shown.pins.flatMap((pin, index) =>
+          gone.includes(pin) ? [] : { ...pin, post: posts[index] },
+        ),
         'id',
       ),
-    [own, shown.pins, posts],
+    [own, shown.pins, posts, gone],
   );
 
   const isEmpty = last !== undefined && !search.kind && pins.length + shown.clusters.length === 0;
   return {
-    ...shown,
     pins,
+    clusters: shown.clusters,
+    truncated: shown.truncated,
+    places,
+    /** Pins that the view's reply still lists, though their posts have gone since. */
+    gone,
     isEmpty,
     isLoading: isFetching && !reply,
     error: errorToShow(error, true),

@@ -8,15 +8,18 @@ import { withListing } from '../offline/cache/seenPlaces';
 import { findPosts } from '../offline/cache/selectors';
 import { asDay } from '../offline/outbox/eventDraft';
 import { useAppSelector } from '../store/hooks';
+import { useHasAppeared } from './useHasAppeared';
 import { useKnownPlaces } from './useKnownPlaces';
 import { useNow } from './useNow';
 import { useRefresh } from './useRefresh';
 import { useRooms } from './useRooms';
 
 export function usePlacePage(id: string) {
-  const query = placesApi.usePlaceQuery(id);
-  const isGone = errorToShow(query.error, true)?.code === 'not_found';
-  const page = isGone ? undefined : query.currentData;
+  const query = placesApi.usePlaceQuery(id, { skip: !useHasAppeared() });
+  // A skipped query gives nothing, and the first frame should have any page that was just shown.
+  const { currentData, error } = placesApi.endpoints.place.useQueryState(id);
+  const isGone = errorToShow(error, true)?.code === 'not_found';
+  const page = isGone ? undefined : currentData;
   const questions = useAppSelector(
     state =>
       findPosts(selectCacheWithPending(state), page?.open_questions.map(ref => ref.id) ?? []),
@@ -35,6 +38,6 @@ export function usePlacePage(id: string) {
     /** The page, or without it what the phone has saved of the place. */
     soFar: place ?? (known && withListing(known, today)),
     isGone,
-    error: errorToShow(query.error, place !== null),
+    error: errorToShow(error, place !== null),
   };
 }

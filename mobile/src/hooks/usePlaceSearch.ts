@@ -8,7 +8,7 @@ import {
   type Place,
 } from '@askyonder/core';
 import sortBy from 'lodash/sortBy';
-import { useEffect, useMemo, useState } from 'react';
+import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { categoryName } from '../i18n/placeWording';
 import { useLanguage } from '../i18n/useLanguage';
@@ -17,19 +17,11 @@ import { placesApi, type PlaceSearch } from '../lib/places';
 import { useIsOffline } from './useIsOffline';
 import { useKnownPlaces } from './useKnownPlaces';
 import { useKeptCurrent } from './useRefresh';
+import { useSettled } from './useSettled';
 
 const TYPING_PAUSE_MS = 200;
 
 export type ListedPlace = Place & { hours?: Hours | null };
-
-function useSettled<Value>(value: Value) {
-  const [settled, setSettled] = useState(value);
-  useEffect(() => {
-    const timer = setTimeout(() => setSettled(value), TYPING_PAUSE_MS);
-    return () => clearTimeout(timer);
-  }, [value]);
-  return settled;
-}
 
 function searchAmong(places: [Place, words: string][], { q = '', lat, lon }: PlaceSearch) {
   const words = searchWords(q);
@@ -53,7 +45,7 @@ export function usePlaceSearch(search: PlaceSearch | null) {
     () => (wanted ? { q, kind, open_now, lat, lon } : null),
     [wanted, q, kind, open_now, lat, lon],
   );
-  const settled = useSettled(latest) ?? latest;
+  const settled = useSettled(latest, TYPING_PAUSE_MS) ?? latest;
   const query = placesApi.useSearchPlacesQuery(settled ?? {}, { skip: isOffline || !wanted });
   useKeptCurrent(query);
   const reply = query.error || isOffline ? undefined : query.data;

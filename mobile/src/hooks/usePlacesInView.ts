@@ -14,6 +14,8 @@ export function usePlacesInView(viewport: MapViewport | null) {
   const view = viewport && viewport.zoom >= PLACES_FROM_ZOOM ? viewport : null;
   const { data, isError } = placesApi.usePlacesInViewQuery(
     view && !isOffline ? { bbox: view.bbox, zoom: view.zoom } : skipToken,
+    // They may just have come with the map's pins. Nothing older is kept.
+    { refetchOnMountOrArgChange: false },
   );
   const known = useKnownPlaces(isOffline || isError);
   return useMemo(() => {

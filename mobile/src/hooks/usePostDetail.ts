@@ -6,17 +6,19 @@ import { postsApi } from '../lib/posts';
 import { selectCacheWithPending } from '../offline/cache/pendingChanges';
 import { findPost, findSaved } from '../offline/cache/selectors';
 import { useAppSelector } from '../store/hooks';
+import { useHasAppeared } from './useHasAppeared';
 import { useRefresh } from './useRefresh';
 import { useRooms } from './useRooms';
 
 /** Saves the answers of a post that is likely to be opened next, so that Detail need not wait. */
 export function useAnswersAhead(post: Post | undefined) {
-  postsApi.endpoints.post.useQuerySubscription(post?.answer_count ? post.id : skipToken);
+  const skip = !useHasAppeared();
+  postsApi.endpoints.post.useQuerySubscription(post?.answer_count ? post.id : skipToken, { skip });
 }
 
 /** A post with its answers, kept live. It starts from what is saved, which may lack the answers. */
 export function usePostDetail(linkedId: string) {
-  const query = postsApi.usePostQuery(linkedId);
+  const query = postsApi.usePostQuery(linkedId, { skip: !useHasAppeared() });
   // A link may spell the id in capitals.
   const id = query.currentData?.id ?? linkedId;
   const listed = useAppSelector(state => findPost(selectCacheWithPending(state), id));

@@ -1,5 +1,5 @@
 import { MAX_UNCLUSTERED_PINS } from '@askyonder/core';
-import { useMemo } from 'react';
+import { useDeferredValue, useMemo } from 'react';
 import { shallowEqual } from 'react-redux';
 import { errorToShow } from '../lib/apiError';
 import { postsApi } from '../lib/posts';
@@ -22,7 +22,9 @@ export function usePostsByIds(ids: string[]) {
     state => findPosts(selectCacheWithPending(state), sentIds),
     shallowEqual,
   );
-  const query = postsApi.usePostsByIdsQuery(sentIds, { skip: sentIds.length === 0 });
+  // Saved posts get their first frame before the call is made.
+  const isAppearing = useDeferredValue(sentIds.join()) !== sentIds.join() && saved.length > 0;
+  const query = postsApi.usePostsByIdsQuery(sentIds, { skip: sentIds.length === 0 || isAppearing });
   useKeptCurrent(query);
   const posts = useMemo(() => newestFirst([...queued, ...saved]), [queued, saved]);
   return {

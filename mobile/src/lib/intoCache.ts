@@ -2,6 +2,7 @@ import { tolerant } from '@askyonder/core';
 import type { Dispatch, UnknownAction } from '@reduxjs/toolkit';
 import type { BaseQueryApi } from '@reduxjs/toolkit/query/react';
 import type * as z from 'zod';
+import type { RootState } from '../store/types';
 import { baseQuery } from './api';
 import { apiError, type ApiError } from './apiError';
 import type { HttpRequest } from './http';
@@ -17,7 +18,7 @@ export interface Call<Argument = unknown> {
 }
 
 interface CachedEndpoint<Argument, Reply, Result> {
-  request(argument: Argument): HttpRequest;
+  request(argument: Argument, state: RootState): HttpRequest;
   schema: z.ZodType<Reply>;
   /** Hands the reply to the slice that owns it, and returns what is left for RTK Query: ids, or null. */
   keep(reply: Reply, call: Call<Argument>): Result;
@@ -31,7 +32,7 @@ export const intoCache =
     argument: Argument,
     query: BaseQueryApi,
   ): Promise<{ data: Result } | { error: ApiError }> => {
-    const request = endpoint.request(argument);
+    const request = endpoint.request(argument, query.getState() as RootState);
     const askedIn = nextTurn();
     const { data, error } = await baseQuery(request, query);
     // A change of account aborts every call, and the next account must not get their replies.

@@ -120,4 +120,14 @@ export const placesApi = api.injectEndpoints({
   }),
 });
 
+/** For places that came with the map's pins, so that their own query need not call. */
+export function keepPlacesInView(places: Page<Place>, call: Call<MapPlacesQuery>) {
+  const { bbox, zoom } = call.argument;
+  call.dispatch(
+    placesApi.util.upsertQueryEntries([
+      { endpointName: 'placesInView', arg: { bbox, zoom }, value: noteSeen(places, call) },
+    ]),
+  );
+}
+
 export const { useSetFollowingMutation } = placesApi;

@@ -20,42 +20,58 @@ import { useOpeningCamera } from '../components/map/useOpeningCamera';
 import { useConfig } from '../hooks/useConfig';
 import { useIsOffline } from '../hooks/useIsOffline';
 import { useMapResults } from '../hooks/useMapResults';
+import { useSettled } from '../hooks/useSettled';
 import { useUnchanged } from '../hooks/useUnchanged';
 import type { MapSubject, TabRoutes } from '../navigation/routes';
 import { layout } from '../styles/layout';
 
+/** For a quicker reply, a spinner would only flicker. */
+const SPINNER_AFTER_MS = 300;
+
 function CommunityMap({ homeCity, subject }: { homeCity: Point; subject?: MapSubject }) {
   const { mapRef, moveTo } = useMapCamera();
   const initialCamera = useOpeningCamera(homeCity, moveTo);
-  const { pins, clusters: latestClusters, isEmpty, ...status } = useMapResults();
+  const {
+    pins,
+    clusters: latestClusters,
+    places,
+    gone,
+    isEmpty,
+    isLoading,
+    ...status
+  } = useMapResults();
+  const isSlow = useSettled(isLoading, SPINNER_AFTER_MS) && isLoading;
   // A reply often only confirms what the saved posts have already drawn.
   const markers = useUnchanged(useMemo(() => groupIntoMarkers(pins), [pins]));
   const clusters = useUnchanged(latestClusters);
   const { choice, choose, found, setSearch, marker, preview, highlighted, focus } = useMapSelection(
     markers,
+    gone,
     subject,
   );
   const hasCard = choice !== null || found !== null;
-  const close = () => choose(null);
 
+  const close = useCallback(() => choose(null), [choose]);
   const select = useCallback(
     (spot: Marker | Place | null) =>
       choose(spot && ('postIds' in spot ? { card: 'posts', spot } : { card: 'place', spot })),
     [choose],
   );
   const dropPin = useCallback((spot: Point) => choose({ card: 'new', spot }), [choose]);
+  const add = useCallback(() => choose({ card: 'new' }), [choose]);
+  const recenter = useCallback((point: Point) => moveTo(point, STREET_ZOOM), [moveTo]);
 
   return (
     <View testID="map-screen" style={layout.fill}>
       <PostsMap
-        {...{ mapRef, initialCamera, moveTo, markers, clusters, highlighted }}
+        {...{ mapRef, initialCamera, moveTo, markers, clusters, places, highlighted }}
         selected={marker}
         dropped={choice?.card === 'new' && !marker ? (choice.spot ?? null) : null}
         onSelect={select}
         onLongPress={dropPin}
       />
       <MapChrome
-        header={<MapHeader {...status} hasCard={hasCard} />}
+        header={<MapHeader {...status} isLoading={isSlow} hasCard={hasCard} />}
         focus={focus}
         occasion={choice ?? found?.search ?? null}
         moveTo={moveTo}
@@ -73,10 +89,7 @@ function CommunityMap({ homeCity, subject }: { homeCity: Point; subject?: MapSub
         )}
       </MapChrome>
       {!hasCard && (
-        <MapControls
-          onLocated={point => moveTo(point, STREET_ZOOM)}
-          onAdd={() => choose({ card: 'new' })}
-        >
+        <MapControls onLocated={recenter} onAdd={add}>
           {isEmpty && <EmptyMapCard />}
         </MapControls>
       )}

@@ -2,6 +2,7 @@ import { wrapBox, wrapLongitude, type PostKind, type TimeWindow } from '@askyond
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import { signedOut } from '../account/session';
 import type { MapViewport } from '../device/viewTypes';
+import { mapApi, type ServedView } from '../lib/map';
 
 export interface MapFilters {
   /** Null shows every kind. */
@@ -9,9 +10,17 @@ export interface MapFilters {
   window: TimeWindow;
 }
 
-const initialState: { filters: MapFilters; viewport: MapViewport | null } = {
+interface MapState {
+  filters: MapFilters;
+  viewport: MapViewport | null;
+  /** The latest reply, whose query is dropped as soon as the map moves. */
+  served: ServedView | null;
+}
+
+const initialState: MapState = {
   filters: { kind: null, window: '5d' },
   viewport: null,
+  served: null,
 };
 
 export const mapSlice = createSlice({
@@ -29,7 +38,12 @@ export const mapSlice = createSlice({
       };
     },
   },
-  extraReducers: builder => builder.addCase(signedOut, () => initialState),
+  extraReducers: builder =>
+    builder
+      .addCase(signedOut, () => initialState)
+      .addMatcher(mapApi.endpoints.map.matchFulfilled, (state, { payload }) => {
+        state.served = payload;
+      }),
 });
 
 export const { filtersChanged, viewportChanged } = mapSlice.actions;

@@ -1,9 +1,16 @@
+import { memo } from 'react';
 import { View } from 'react-native';
 import { SPACE, themedStyles } from '../../styles/theme';
 import { AppText } from '../common/AppText';
 import { LABEL_SIZE, type Marker } from './markers';
 
-export function EventLabel({ marker, day }: { marker: Marker; day: string | null }) {
+export const EventLabel = memo(function EventLabel({
+  marker,
+  day,
+}: {
+  marker: Marker;
+  day: string | null;
+}) {
   const styles = useStyles();
   return (
     <View testID="map-event-label" style={[styles.label, marker.dimmed && styles.dimmed]}>
@@ -29,7 +36,7 @@ export function EventLabel({ marker, day }: { marker: Marker; day: string | null
       )}
     </View>
   );
-}
+});
 
 const useStyles = themedStyles(colors => ({
   label: {

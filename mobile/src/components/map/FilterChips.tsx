@@ -2,9 +2,8 @@ import { POST_KINDS, TIME_WINDOWS } from '@askyonder/core';
 import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { useMapFilters } from '../../hooks/useMapView';
 import { filtersChanged } from '../../state/mapState';
-import { useAppDispatch } from '../../store/hooks';
+import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { Chip, type ChipLook } from '../common/Chip';
 
 const KIND_CHOICES = [null, ...POST_KINDS];
@@ -12,7 +11,7 @@ const KIND_CHOICES = [null, ...POST_KINDS];
 export const KindFilter = memo(function KindFilter({ look }: { look?: ChipLook }) {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
-  const filters = useMapFilters();
+  const chosen = useAppSelector(state => state.map.filters.kind);
   return (
     <View role="radiogroup" aria-label={t('map.kindFilter')} style={styles.row}>
       {KIND_CHOICES.map(kind => (
@@ -20,7 +19,7 @@ export const KindFilter = memo(function KindFilter({ look }: { look?: ChipLook }
           key={kind}
           look={look}
           label={t(`filters.${kind ?? 'all'}`)}
-          selected={filters.kind === kind}
+          selected={chosen === kind}
           onPress={() => dispatch(filtersChanged({ kind }))}
           testID={`filter-${kind ?? 'all'}-chip`}
         />
@@ -32,7 +31,7 @@ export const KindFilter = memo(function KindFilter({ look }: { look?: ChipLook }
 export const TimeFilter = memo(function TimeFilter({ look }: { look?: ChipLook }) {
   const { t } = useTranslation();
   const dispatch = useAppDispatch();
-  const filters = useMapFilters();
+  const chosen = useAppSelector(state => state.map.filters.window);
   return (
     <View role="radiogroup" aria-label={t('map.timeFilter')} style={styles.row}>
       {TIME_WINDOWS.map(window => (
@@ -40,7 +39,7 @@ export const TimeFilter = memo(function TimeFilter({ look }: { look?: ChipLook }
           key={window}
           look={look}
           label={t(`filters.${window}`)}
-          selected={filters.window === window}
+          selected={chosen === window}
           onPress={() => dispatch(filtersChanged({ window }))}
           testID={`filter-${window}-chip`}
         />

@@ -1,5 +1,5 @@
 import type { Point } from '@askyonder/core';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { FLOATING_SHADOW, SPACE, themedStyles } from '../../styles/theme';
@@ -10,7 +10,7 @@ import { CREDITS_HEIGHT } from './MapCredits';
 import { RecenterButton } from './RecenterButton';
 
 /** The buttons in a map's bottom corner. */
-export function MapControls({
+export const MapControls = memo(function MapControls({
   onLocated,
   onAdd,
   children,
@@ -38,7 +38,7 @@ export function MapControls({
       {children}
     </View>
   );
-}
+});
 
 const useStyles = themedStyles(colors => ({
   corner: {

@@ -1,5 +1,6 @@
 import type { Config } from '@askyonder/core';
 import { Image } from 'expo-image';
+import { memo } from 'react';
 import { View } from 'react-native';
 import mapboxLogo from '../../assets/mapbox-logo.png';
 import { useDevice } from '../../store/hooks';
@@ -12,7 +13,7 @@ const MAPBOX = 'Mapbox';
 /** Whatever floats over a map stays this far above its bottom edge. */
 export const CREDITS_HEIGHT = 30;
 
-export function MapCredits({ config }: { config: Config }) {
+export const MapCredits = memo(function MapCredits({ config }: { config: Config }) {
   const styles = useStyles();
   const { system } = useDevice();
   return (
@@ -39,7 +40,7 @@ export function MapCredits({ config }: { config: Config }) {
       </View>
     </View>
   );
-}
+});
 
 const useStyles = themedStyles(colors => ({
   strip: {

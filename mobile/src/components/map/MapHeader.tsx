@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, View } from 'react-native';
 import { useAppNavigation } from '../../navigation/routes';
@@ -12,7 +13,10 @@ import { KindFilter, TimeFilter } from './FilterChips';
 import { MapBanner, type MapBannerProps } from './MapBanner';
 
 /** Search, filters and a banner, floating over the top of the map. */
-export function MapHeader({ isLoading, ...banner }: MapBannerProps & { isLoading: boolean }) {
+export const MapHeader = memo(function MapHeader({
+  isLoading,
+  ...banner
+}: MapBannerProps & { isLoading: boolean }) {
   const { t } = useTranslation();
   const styles = useStyles();
   const colors = useColors();
@@ -46,7 +50,7 @@ export function MapHeader({ isLoading, ...banner }: MapBannerProps & { isLoading
       <MapBanner {...banner} />
     </View>
   );
-}
+});
 
 const useStyles = themedStyles(colors => ({
   header: { gap: 2, pointerEvents: 'box-none' },

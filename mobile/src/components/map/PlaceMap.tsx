@@ -1,6 +1,7 @@
 import { cornersOf, type Place } from '@askyonder/core';
 import { memo, useMemo } from 'react';
 import { View } from 'react-native';
+import { useHasAppeared } from '../../hooks/useHasAppeared';
 import { RADIUS, themedStyles, useColors } from '../../styles/theme';
 import { areaOverlay, droppedPinOverlay } from './overlays';
 import { cameraFitting } from './projection';
@@ -16,6 +17,8 @@ interface Props {
 export const PlaceMap = memo(function PlaceMap({ place, height = 150 }: Props) {
   const styles = useStyles();
   const color = useColors().question;
+  // Starting a map takes as long as the rest of its screen, and it is blank at first anyway.
+  const hasAppeared = useHasAppeared();
   const { id, lat, lon, polygon } = place;
   const map = useMemo(() => {
     const center = { lat, lon };
@@ -32,7 +35,7 @@ export const PlaceMap = memo(function PlaceMap({ place, height = 150 }: Props) {
   }, [lat, lon, polygon, color, height]);
   return (
     <View style={[styles.frame, { height }]}>
-      <StreetMap key={id} testID="place-map-view" interactive={false} {...map} />
+      {hasAppeared && <StreetMap key={id} testID="place-map-view" interactive={false} {...map} />}
     </View>
   );
 });

@@ -3,7 +3,6 @@ import { memo, useMemo, type RefObject } from 'react';
 import { PIN_IMAGES } from '../../assets/pins';
 import type { MapCamera, MapHandle } from '../../device/viewTypes';
 import { useViewport } from '../../hooks/useMapView';
-import { usePlacesInView } from '../../hooks/usePlacesInView';
 import { usePosition } from '../../location/hooks';
 import { useAppNavigation } from '../../navigation/routes';
 import { viewportChanged } from '../../state/mapState';
@@ -35,6 +34,7 @@ interface Props {
   moveTo(center: Point, zoom: number): void;
   markers: Marker[];
   clusters: Cluster[];
+  places: Place[];
   /** Places that stand out from the rest, with their outlines if they were drawn. */
   highlighted: Place[];
   selected: Marker | null;
@@ -60,28 +60,27 @@ export const PostsMap = memo(function PostsMap(props: Props) {
     const inView = markers.filter(marker => !viewport || boxContains(viewport.bbox, marker));
     return markersToLabel(inView, zoom);
   }, [showsResults, markers, viewport, zoom]);
-  const around = usePlacesInView(viewport);
   const places = useMemo(() => {
     const obstacles = { pins: markers, labels: labelled, discs: [...clusters, ...highlighted] };
-    return placesThatFit(around, obstacles, zoom);
-  }, [around, markers, labelled, clusters, highlighted, zoom]);
+    return placesThatFit(props.places, obstacles, zoom);
+  }, [props.places, markers, labelled, clusters, highlighted, zoom]);
 
-  const ground = useMemo(() => groundPlacesOverlay(places, scheme), [places, scheme]);
   const highlights = useMemo(() => {
     const outlines = highlighted.flatMap(({ polygon }) => (polygon ? [cornersOf(polygon)] : []));
     // The ring round a selected pin already marks its place.
     const unmarked = highlighted.filter(place => markerKeyAt(place) !== selected?.key);
     return [areaOverlay(outlines, COLORS[scheme].question), foundPlacesOverlay(unmarked, scheme)];
   }, [highlighted, selected, scheme]);
-  const user = useMemo(() => userOverlay(position), [position]);
-  const posts = useMemo(
-    () => [clusterOverlay(clusters, scheme), markerOverlay(markers, scheme)],
-    [clusters, markers, scheme],
-  );
-  const overlays = useMemo(() => {
-    const ring = selectionOverlay(selected, scheme);
-    return [ground, ...highlights, user, ring, ...posts, droppedPinOverlay(dropped)];
-  }, [ground, highlights, user, selected, scheme, posts, dropped]);
+  // One that stays the same object is not sent to the map again.
+  const overlays = [
+    useMemo(() => groundPlacesOverlay(places, scheme), [places, scheme]),
+    ...highlights,
+    useMemo(() => userOverlay(position), [position]),
+    useMemo(() => selectionOverlay(selected, scheme), [selected, scheme]),
+    useMemo(() => clusterOverlay(clusters, scheme), [clusters, scheme]),
+    useMemo(() => markerOverlay(markers, scheme), [markers, scheme]),
+    useMemo(() => droppedPinOverlay(dropped), [dropped]),
+  ];
 
   const labels = labelled.map(marker => {
     const day = dayOf(marker.post);

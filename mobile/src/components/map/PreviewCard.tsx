@@ -1,4 +1,5 @@
 import { suitedQuestions, type Place, type Post } from '@askyonder/core';
+import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { useAnswersAhead } from '../../hooks/usePostDetail';
@@ -37,7 +38,7 @@ function MoreQuestions({ place, posts }: { place: Place; posts: Post[] }) {
 }
 
 /** What is behind a pin: one post, or a list when the place has several. */
-export function PreviewCard({ posts, isLoading, error, onClose }: Props) {
+export const PreviewCard = memo(function PreviewCard({ posts, isLoading, error, onClose }: Props) {
   const { t } = useTranslation();
   const [first] = posts;
   useAnswersAhead(first);
@@ -66,7 +67,7 @@ export function PreviewCard({ posts, isLoading, error, onClose }: Props) {
       />
     </FloatingCard>
   );
-}
+});
 
 const styles = StyleSheet.create({
   message: { padding: SPACE.m, paddingTop: 0 },

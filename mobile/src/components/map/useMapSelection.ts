@@ -35,7 +35,7 @@ function focusOf(choice: Choice | null, found: FoundPlaces | null): Focus | null
 }
 
 /** What is chosen on the map, and the search whose results come back when its card closes. */
-export function useMapSelection(markers: Marker[], subject: MapSubject | undefined) {
+export function useMapSelection(markers: Marker[], gone: Point[], subject: MapSubject | undefined) {
   const [choice, choose] = useState<Choice | null>(null);
   const [search, setSearch] = useState<SearchAround | null>(null);
   const found = useFoundPlaces(search);
@@ -58,7 +58,9 @@ export function useMapSelection(markers: Marker[], subject: MapSubject | undefin
   const postIds =
     choice?.card === 'posts' ? union(marker?.postIds, choice.postId ? [choice.postId] : []) : [];
   const preview = usePostsByIds(postIds);
-  if (choice?.card === 'posts' && postIds.length === 0) choose(null);
+  // The card of a post that has just gone stays to say so, until the view is fetched again.
+  const hasJustGone = gone.some(pin => markerKeyAt(pin) === key);
+  if (choice?.card === 'posts' && postIds.length === 0 && !hasJustGone) choose(null);
 
   const place = choice?.card === 'place' ? choice.spot : preview.posts[0]?.place;
   const results = found?.places;

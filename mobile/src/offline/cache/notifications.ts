@@ -9,8 +9,9 @@ export function requote({ notifications, posts }: Cache, postIds: string[]) {
   }
 }
 
-export function forgetPost({ notifications, posts }: Cache, postId: string) {
+export function forgetPost({ notifications, posts, turns }: Cache, postId: string) {
   delete posts[postId];
+  turns[postId] ??= 0;
   for (const { id, post_id, kind } of Object.values(notifications)) {
     if (post_id === postId && kind !== 'moderation') delete notifications[id];
   }

@@ -12,7 +12,7 @@ const FRESH_FOR_MS = 5 * MINUTE;
 /** The first answer puts a tick on a pin, and is not heard while the map is elsewhere. */
 const UNANSWERED_FRESH_FOR_MS = MINUTE;
 
-function isUpToDate(saved: SavedPost | undefined, pin: Pin, now: number) {
+export function isUpToDate(saved: SavedPost | undefined, pin: Pin, now: number) {
   if (!saved) return false;
   const unanswered = pin.kind === 'question' && !pin.dimmed && saved.post.answer_count === 0;
   if (now - saved.fetchedAt > (unanswered ? UNANSWERED_FRESH_FOR_MS : FRESH_FOR_MS)) return false;

@@ -11,6 +11,10 @@ export const findSaved = ({ posts }: Cache, id: string) =>
 
 export const findPost = (cache: Cache, id: string) => findSaved(cache, id)?.post;
 
+/** Deleted, hidden or blocked, as against never fetched or evicted. */
+export const isGone = (cache: Cache, id: string) =>
+  Object.hasOwn(cache.turns, id) && !findSaved(cache, id);
+
 export const findPosts = (cache: Cache, ids: string[]) =>
   ids.flatMap(id => findPost(cache, id) ?? []);
 

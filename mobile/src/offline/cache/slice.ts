@@ -1,4 +1,5 @@
 import {
+  idSchema,
   isHidden,
   PAGE_SIZE,
   type Answer,
@@ -14,7 +15,6 @@ import union from 'lodash/union';
 import { signedIn, signedOut } from '../../account/session';
 import { forgetPost, requote } from './notifications';
 import { applyChange, changeConfirmed } from './pendingChanges';
-import { findSaved } from './selectors';
 import { POST_FIELDS, THREAD_FIELDS, type Cache, type ListName, type Thread } from './types';
 
 const LIST_ITEMS_KEPT = 3 * PAGE_SIZE;
@@ -98,7 +98,8 @@ export const cacheSlice = createSlice({
     },
     postsGone(cache, { payload: { ids, turn } }: PayloadAction<{ ids: string[]; turn: number }>) {
       for (const id of ids) {
-        if (!findSaved(cache, id) || takeTurn(cache, id, turn)) forgetPost(cache, id);
+        // An id from a link may be any text at all.
+        if (idSchema.safeParse(id).success && takeTurn(cache, id, turn)) forgetPost(cache, id);
       }
     },
     postsEvicted(cache, { payload: ids }: PayloadAction<string[]>) {

@@ -1,0 +1,83 @@
+import { MINUTE } from '@askyonder/core';
+import { useMapResults } from '../src/hooks/useMapResults';
+import { filtersChanged } from '../src/state/mapState';
+import { eventually, serverForFile, settle, travel } from './support/harness';
+import { appInTown, ids, viewOf } from './support/town';
+
+const server = serverForFile('postgres');
+
+/** Two posts in the opening view, and one that a step east brings into it. */
+async function onTheMap() {
+  const town = await appInTown(server);
+  const { app, phone, at, postHere } = town;
+  const east = degrees => ({ ...at, lon: at.lon + degrees });
+  const posts = [];
+  for (const degrees of [0, 0.004, 0.014]) posts.push(await postHere({ at: east(degrees) }));
+  const drawn = [];
+  const { result: map } = app.render(() => {
+    const results = useMapResults();
+    drawn.push(...results.pins);
+    return results;
+  });
+  await eventually(() => expect(map.current.places).toHaveLength(2));
+  // Joining the view's rooms fetches it again: at once, and when the socket's throttle ends.
+  await new Promise(resolve => setTimeout(resolve, 1700));
+  await settle(phone);
+
+  async function callsAfter(action) {
+    const before = phone.link.requests.length;
+    app.dispatch(action);
+    await eventually(() => expect(phone.link.requests.length).toBeGreaterThan(before));
+    await eventually(() => expect(map.current.isLoading).toBe(false));
+    await settle(phone);
+    return phone.link.requests.slice(before).map(({ call, url }) => {
+      const asked = ['posts', 'saved', 'places'].filter(name => url.includes(`&${name}=`));
+      return [call, ...asked].join(' ');
+    });
+  }
+  return { ...town, map, drawn, posts, callsAfter, stepEast: viewOf(east(0.008)) };
+}
+
+test('a pan is one call, which brings its places and the posts that the phone lacks', async () => {
+  const { map, drawn, posts, callsAfter, stepEast } = await onTheMap();
+
+  expect(await callsAfter(stepEast)).toEqual(['GET /map posts saved places']);
+  expect(ids(map.current.pins).sort()).toEqual(ids(posts).sort());
+  expect(drawn.filter(pin => !pin.post)).toEqual([]);
+  expect(map.current.places).toHaveLength(3);
+
+  expect(await callsAfter(filtersChanged({ kind: 'psa' }))).toEqual(['GET /map']);
+  expect(await callsAfter(filtersChanged({ kind: null }))).toEqual(['GET /map']);
+  expect(map.current.places).toHaveLength(3);
+});
+
+test('the same call renews saved posts that have grown stale', async () => {
+  const { app, posts, callsAfter, stepEast } = await onTheMap();
+  travel(server, 2 * MINUTE);
+
+  expect(await callsAfter(stepEast)).toEqual(['GET /map posts places']);
+  expect(Date.now() - app.getState().cache.posts[posts[0].id].fetchedAt).toBeLessThan(MINUTE);
+});
+
+test('what a server leaves out of a pan is fetched by calls of its own', async () => {
+  const { phone, map, callsAfter, stepEast } = await onTheMap();
+  phone.link.interfere(async ({ call }, passOn) => {
+    const reply = await passOn();
+    if (call !== 'GET /map') return reply;
+    const { pins, clusters, truncated } = JSON.parse(reply.body);
+    return { ...reply, body: JSON.stringify({ pins, clusters, truncated }) };
+  });
+
+  expect((await callsAfter(stepEast)).slice(1).sort()).toEqual(['GET /map/places', 'GET /posts']);
+  await eventually(() => expect(map.current.pins.filter(pin => pin.post)).toHaveLength(3));
+  await eventually(() => expect(map.current.places).toHaveLength(3));
+});
+
+test('a dropped pin that came with a pan leaves the map with its last post', async () => {
+  const { map, posts, neighbour, callsAfter, stepEast } = await onTheMap();
+  await callsAfter(stepEast);
+
+  await neighbour.delete(`/posts/${posts[2].id}`);
+
+  await eventually(() => expect(map.current.places).toHaveLength(2));
+});
