@@ -4,7 +4,7 @@ import { feature, iso1A2Code } from '@rapideditor/country-coder';
 import { LRUCache } from 'lru-cache';
 import pLimit from 'p-limit';
 import { timeZoneAt } from '../timeZone';
-import { timetableOf, type Locality, type Timetable } from './timetable';
+import { quickTimetable, timetableByLibrary, type Locality, type Timetable } from './timetable';
 
 export interface WithListedHours extends Point {
   opening_hours: string | null;
@@ -32,29 +32,38 @@ function remembered(key: string, now: number) {
   return known && known.validFrom <= now && now < known.validUntil ? known : undefined;
 }
 
-async function timetableIn(locality: Locality, value: string, now: number) {
-  const key = `${Object.values(locality).join()} ${value}`;
-  // Each has a turn of the event loop to itself, so that other requests are served in between.
-  async function workOut() {
+/** Each has a turn of the event loop to itself, so that other requests are served in between. */
+function once(key: string, now: number, workOut: () => Timetable | undefined) {
+  async function inItsTurn() {
     await setImmediate();
-    const timetable = remembered(key, now) ?? timetableOf(value, locality, now);
+    const timetable = remembered(key, now) ?? workOut();
     timetables.set(key, timetable);
     return timetable;
   }
-  return remembered(key, now) ?? oneAtATime(workOut);
+  return remembered(key, now) ?? oneAtATime(inItsTurn);
+}
+
+async function sharedTimetable(value: string, point: Point, now: number) {
+  const timeZone = timeZoneAt(point);
+  const quick = await once(`${timeZone} ${value}`, now, () => quickTimetable(value, timeZone, now));
+  if (quick) return quick;
+  const locality = localityOf(point);
+  const key = `${Object.values(locality).join()} ${value}`;
+  return once(key, now, () => timetableByLibrary(value, locality, now));
 }
 
 /** Remembered by the exact point too, since finding its country costs more than all the rest. */
 async function timetableAt(value: string, point: Point, now: number) {
   const key = `${point.lat},${point.lon} ${value}`;
-  const timetable = remembered(key, now) ?? (await timetableIn(localityOf(point), value, now));
+  const timetable = remembered(key, now) ?? (await sharedTimetable(value, point, now));
   timetables.set(key, timetable);
   return timetable;
 }
 
 export async function hoursAt(place: WithListedHours, now: Date): Promise<PlaceHours> {
   if (!place.opening_hours) return NO_HOURS;
-  const { periods, days } = await timetableAt(place.opening_hours, place, now.getTime());
+  const { periods = [], days = [] } =
+    (await timetableAt(place.opening_hours, place, now.getTime())) ?? {};
   const period = periods.find(({ until }) => now.getTime() < until);
   if (!period) return NO_HOURS;
   const { state, until, localUntil } = period;

@@ -1,5 +1,13 @@
 import { DAY, MINUTE, type ListedDay, type Point } from '@askyonder/core';
 import OpeningHours from 'opening_hours';
+import {
+  calendarOfProcess,
+  quietlyInZone,
+  steadyCalendar,
+  type Calendar,
+  type SteadyCalendar,
+} from './calendars';
+import { plainWeek, type PlainWeek } from './plainWeek';
 
 /** OpenStreetMap's own limit, which also bounds the time that reading a value takes. */
 const MAX_VALUE_LENGTH = 255;
@@ -29,22 +37,7 @@ export interface Timetable {
   days: ListedDay[];
 }
 
-/**
- * The library knows only the process's time zone, and prints some of the errors that it throws.
- * `work` is synchronous, so no other code sees either change.
- */
-function quietlyInZone<Result>(timeZone: string, work: () => Result) {
-  const ownZone = process.env.TZ ?? Intl.DateTimeFormat().resolvedOptions().timeZone;
-  const { error } = console;
-  process.env.TZ = timeZone;
-  console.error = () => undefined;
-  try {
-    return work();
-  } finally {
-    process.env.TZ = ownZone;
-    console.error = error;
-  }
-}
+const UNREADABLE: Timetable = { validFrom: -Infinity, validUntil: Infinity, periods: [], days: [] };
 
 const withoutHolidays = (value: string) =>
   value
@@ -81,7 +74,6 @@ const mayMeanAfternoon = (value: string) =>
   );
 
 function periodsBetween(value: string, locality: Locality, start: number, end: number): Period[] {
-  if (value.length > MAX_VALUE_LENGTH || mayMeanAfternoon(value)) return [];
   const horizon = new Date(start + 367 * DAY);
   const periods: Period[] = [];
   try {
@@ -104,14 +96,9 @@ function periodsBetween(value: string, locality: Locality, start: number, end: n
   }
 }
 
-/** As 2027-03-28T09:30, in the process's zone. */
-function wallClock(time: number) {
-  const offsetMs = new Date(time).getTimezoneOffset() * MINUTE;
-  return new Date(time - offsetMs).toISOString().slice(0, 16);
-}
-
 /** An evening that runs past midnight belongs to the day it starts on. Longer spells are cut into days. */
-function listDay(periods: Period[], start: number, end: number): ListedDay {
+function listDay(periods: Period[], { midnight, wallClock }: Calendar, day: number): ListedDay {
+  const [start, end] = [midnight(day), midnight(day + 1)];
   const parts = periods
     .map(({ state, from, until }) =>
       until - from < DAY
@@ -129,22 +116,50 @@ function listDay(periods: Period[], start: number, end: number): ListedDay {
   };
 }
 
+function layOut(periods: Period[], calendar: Calendar): Timetable {
+  return {
+    validFrom: calendar.midnight(0),
+    validUntil: calendar.midnight(1),
+    periods: periods.map(period => ({
+      ...period,
+      localUntil: period.until === Infinity ? null : calendar.wallClock(period.until),
+    })),
+    days: Array.from({ length: periods.length > 0 ? DAYS_LISTED : 0 }, (_, day) =>
+      listDay(periods, calendar, day),
+    ),
+  };
+}
+
 /** Reads OpenStreetMap's `opening_hours` syntax. It takes about a millisecond. */
-export const timetableOf = (value: string, locality: Locality, now: number): Timetable =>
+export const timetableByLibrary = (value: string, locality: Locality, now: number) =>
   quietlyInZone(locality.timeZone, () => {
-    const today = new Date(now);
-    const midnight = (daysOn: number) =>
-      new Date(today.getFullYear(), today.getMonth(), today.getDate() + daysOn).getTime();
-    const periods = periodsBetween(value, locality, midnight(-1), midnight(DAYS_LISTED));
-    return {
-      validFrom: midnight(0),
-      validUntil: midnight(1),
-      periods: periods.map(period => ({
-        ...period,
-        localUntil: period.until === Infinity ? null : wallClock(period.until),
-      })),
-      days: Array.from({ length: periods.length > 0 ? DAYS_LISTED : 0 }, (_, day) =>
-        listDay(periods, midnight(day), midnight(day + 1)),
-      ),
-    };
+    const calendar = calendarOfProcess(now);
+    const [start, end] = [calendar.midnight(-1), calendar.midnight(DAYS_LISTED)];
+    return layOut(periodsBetween(value, locality, start, end), calendar);
   });
+
+function periodsOfWeek(week: PlainWeek, { midnight, weekday }: SteadyCalendar) {
+  let last: Period = { state: 'closed', from: midnight(-1), until: midnight(-1) };
+  const periods = [last];
+  function goOn(state: Period['state'], until: number) {
+    if (until <= last.until) return;
+    if (state === last.state) last.until = until;
+    else periods.push((last = { state, from: last.until, until }));
+  }
+  for (let day = -1; day <= DAYS_LISTED; day++) {
+    for (const { opens, closes } of week.at((weekday + day) % 7) ?? []) {
+      goOn('closed', midnight(day) + opens * MINUTE);
+      goOn('open', midnight(day) + closes * MINUTE);
+    }
+  }
+  if (last.until - last.from > 7 * DAY) last.until = Infinity;
+  return periods;
+}
+
+/** Nothing when only the library can tell. */
+export function quickTimetable(value: string, timeZone: string, now: number) {
+  if (value.length > MAX_VALUE_LENGTH || mayMeanAfternoon(value)) return UNREADABLE;
+  const week = plainWeek(value);
+  const calendar = week && steadyCalendar(timeZone, now);
+  return calendar && layOut(periodsOfWeek(week, calendar), calendar);
+}
