@@ -37,21 +37,24 @@ const SPECIAL_LETTERS = new RegExp(Object.keys(PLAIN_LETTERS).join('|'), 'g');
 
 const toHiragana = (kana: string) => String.fromCharCode(kana.charCodeAt(0) - 0x60);
 
-/**
- * Puts a space before every word, and before every character of a script written without spaces,
- * so that "matches the start of a word" is a plain substring test. Empty when nothing is searchable.
- */
-export function foldForSearch(text: string) {
-  const words = toAsciiDigits(text)
-    .replace(APOSTROPHES, '')
+const inPlainLetters = (text: string) =>
+  toAsciiDigits(text)
     .normalize('NFKD')
     .toLowerCase()
     .replace(OPTIONAL_MARKS, '')
     .normalize('NFC')
     .replace(SPECIAL_LETTERS, letter => PLAIN_LETTERS[letter] ?? letter)
     .replace(KATAKANA, toHiragana)
-    .replace(UNSPACED_SCRIPT, ' $& ')
-    .match(/[\p{L}\p{M}\p{N}]+/gu);
+    .replace(UNSPACED_SCRIPT, ' $& ');
+
+/**
+ * Puts a space before every word, and before every character of a script written without spaces,
+ * so that "matches the start of a word" is a plain substring test. Empty when nothing is searchable.
+ */
+export function foldForSearch(text: string) {
+  const joined = text.replace(APOSTROPHES, '');
+  const plain = /[^ -~]/.test(joined) ? inPlainLetters(joined) : joined.toLowerCase();
+  const words = plain.match(/[\p{L}\p{M}\p{N}]+/gu);
   return words ? ` ${words.join(' ')}` : '';
 }
 

@@ -9,10 +9,11 @@ import {
   type PlaceKind,
 } from '@askyonder/core';
 import type { Caller } from '../caller';
-import type { Found } from '../db/json';
+import type { Found, JsonBytes } from '../db/json';
 import type { HeldPlaces } from '../places/memory/heldPlaces';
 import type { PlaceMemory } from '../places/memory/placeMemory';
-import { read } from '../places/memory/segment';
+import { PER_DEGREE, rounded } from '../places/memory/records';
+import { placesReply } from '../places/memory/replies';
 import { aroundBox } from '../places/search/cells';
 import { clusterGrid } from './clusterGrid';
 
@@ -28,22 +29,21 @@ const PROMINENT_KINDS: PlaceKind[][] = [
   PLACE_KINDS,
 ];
 
-const RANKS = new Map<PlaceKind | undefined, number>(
-  PLACE_KINDS.map(kind => [kind, PROMINENT_KINDS.findIndex(kinds => kinds.includes(kind))]),
-);
+const RANKS = PLACE_KINDS.map(kind => PROMINENT_KINDS.findIndex(kinds => kinds.includes(kind)));
 
 function candidatesIn(places: HeldPlaces, bbox: BoundingBox) {
   const found = [];
   for (const box of splitBox(bbox)) {
-    const [west, south, east, north] = box;
+    const [west, south, east, north] = box.map(rounded) as BoundingBox;
     for (const segment of places.segments()) {
+      const { records, struckOut } = segment;
       for (const list of aroundBox(box)(segment)) {
         for (const place of list) {
-          const { lat, lon } = segment.pointOf(place);
-          if (lon < west || lon > east || lat < south || lat > north) continue;
-          if (segment.struckOut[place]) continue;
-          const rank = RANKS.get(segment.kindOf(place)) ?? PROMINENT_KINDS.length;
-          const order = rank * 2 ** 32 + segment.turnOf(place);
+          const lat = records.roundedLat(place);
+          const lon = records.roundedLon(place);
+          if (lon < west || lon > east || lat < south || lat > north || struckOut[place]) continue;
+          const rank = RANKS[records.kind(place)] ?? PROMINENT_KINDS.length;
+          const order = rank * 2 ** 32 + records.tieBreak(place);
           if (found.push({ segment, place, lat, lon, order }) === MAX_CANDIDATES) return found;
         }
       }
@@ -59,7 +59,7 @@ function chooseInView(places: HeldPlaces, view: MapPlacesQuery) {
   const counts = new Map<number, number>();
   const turns: (typeof candidates)[] = [];
   for (const candidate of candidates) {
-    const cell = cellAt(candidate.lon, candidate.lat);
+    const cell = cellAt(candidate.lon / PER_DEGREE, candidate.lat / PER_DEGREE);
     const turn = counts.get(cell) ?? 0;
     counts.set(cell, turn + 1);
     (turns[turn] ??= []).push(candidate);
@@ -72,7 +72,6 @@ export const placesInViewQueries = (memory: PlaceMemory) => ({
     if (view.zoom < PLACES_FROM_ZOOM) return { items: [], next_cursor: null };
     const places = await memory(caller);
     const listed = await places.onlyListed(chooseInView(places, view));
-    const items = listed.map(read).map(({ opening_hours, ...place }) => place);
-    return { items, next_cursor: null };
+    return placesReply(listed, { next_cursor: null }) as JsonBytes<Page<Place>>;
   },
 });

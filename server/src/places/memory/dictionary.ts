@@ -19,9 +19,10 @@ export class Dictionary {
   ) {}
 
   static of(sortedWords: string[]) {
-    const starts = startsOf(sortedWords);
-    const letters = new Uint16Array(starts.at(-1) ?? 0);
-    Buffer.from(letters.buffer).write(sortedWords.join(''), 'utf16le');
+    const text = sortedWords.join('');
+    const letters = Uint16Array.from({ length: text.length }, (_, at) => text.charCodeAt(at));
+    let end = 0;
+    const starts = Uint32Array.from(['', ...sortedWords], word => (end += word.length));
     return new Dictionary(letters, starts);
   }
 
@@ -36,7 +37,8 @@ export class Dictionary {
 
   /** Among words that agree before `depth`, the first that has `letter` or a later one there. */
   seek(from: number, to: number, depth: number, letter: number) {
-    let [low, high] = [from, to];
+    let low = from;
+    let high = to;
     while (low < high) {
       const middle = (low + high) >>> 1;
       if (this.letterOf(middle, depth) < letter) low = middle + 1;
@@ -45,26 +47,42 @@ export class Dictionary {
     return low;
   }
 
-  beginningWith(text: string): Span {
-    let [from, to] = [0, this.size];
-    for (let depth = 0; depth < text.length && from < to; depth++) {
-      const letter = text.charCodeAt(depth);
-      from = this.seek(from, to, depth, letter);
-      to = this.seek(from, to, depth, letter + 1);
+  at(word: number) {
+    return String.fromCharCode(...this.letters.subarray(this.starts[word], this.starts[word + 1]));
+  }
+
+  /** Zero if the word begins with the text, and otherwise negative if it comes before it. */
+  private compare(word: number, text: string) {
+    for (let depth = 0; depth < text.length; depth++) {
+      const order = this.letterOf(word, depth) - text.charCodeAt(depth);
+      if (order !== 0) return order;
     }
-    return { from, to };
+    return 0;
+  }
+
+  private firstFrom(from: number, text: string, order: number) {
+    let low = from;
+    let high = this.size;
+    while (low < high) {
+      const middle = (low + high) >>> 1;
+      if (this.compare(middle, text) < order) low = middle + 1;
+      else high = middle;
+    }
+    return low;
+  }
+
+  beginningWith(text: string): Span {
+    const from = this.firstFrom(0, text, 0);
+    const isThere = from < this.size && this.compare(from, text) === 0;
+    return { from, to: isThere ? this.firstFrom(from, text, 1) : from };
   }
 
   equalTo(text: string): Span {
-    const { from, to } = this.beginningWith(text);
-    const isThere = from < to && this.letterOf(from, text.length) === NO_LETTER;
+    const from = this.firstFrom(0, text, 0);
+    const isThere =
+      from < this.size &&
+      this.compare(from, text) === 0 &&
+      this.letterOf(from, text.length) === NO_LETTER;
     return { from, to: isThere ? from + 1 : from };
   }
-}
-
-/** Where each item would start if they were laid end to end, and then where the last would end. */
-export function startsOf(items: { length: number }[]) {
-  const starts = new Uint32Array(items.length + 1);
-  items.forEach(({ length }, index) => (starts[index + 1] = (starts[index] ?? 0) + length));
-  return starts;
 }

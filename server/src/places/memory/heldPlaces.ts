@@ -1,18 +1,17 @@
 // Places are reloaded by the lot: those whose ids end in the same four digits, which is a handful.
-import { setImmediate as pause } from 'node:timers/promises';
 import { sql } from '../../db/sql';
 import { statement, type Queryable } from '../../db/statement';
-import { cellWord } from '../search/cells';
-import { MARK, wordsOfPlace, type Searchable } from '../search/placeWords';
-import { merge } from './merging';
-import { segmentOf, type Entry, type Segment } from './segment';
+import { MARK } from '../search/marks';
+import { wordsOfPlace, type Searchable } from '../search/placeWords';
+import { recordOf, type StoredPlace } from './records';
+import { inSlices, inTurns } from './scratch';
+import { inSpace, type Segment } from './segment';
+import { SegmentBuilder } from './segmentBuilder';
 
 const LOTS = 2 ** 16;
-const LOTS_AT_ONCE = 256;
-/** A few milliseconds' work. */
-const PLACES_AT_ONCE = 200;
-/** Segments are merged until each is over this many times the next. Fewer are quicker to search. */
-const SPREAD = { whileLoading: 2, afterwards: 16 };
+const PLACES_AT_ONCE = 500;
+/** Segments are merged until each is over this many times the next, so that there are few to search. */
+const SPREAD = 16;
 
 const lotOf = (id: string) => parseInt(id.slice(-4), 16);
 const lotWord = (lot: number) => MARK.lot + String.fromCharCode(lot);
@@ -21,21 +20,41 @@ const lotWord = (lot: number) => MARK.lot + String.fromCharCode(lot);
 const STAMP = sql('hashtext(id::text || xmin::text)');
 
 const selectStamps = statement(`
-  SELECT lot_of(id) AS lot, sum(${STAMP})::float8 AS stamp FROM places
-  WHERE merged_into IS NULL GROUP BY 1`).rows<{ lot: number; stamp: number }>();
+  SELECT coalesce(sum(size), 0)::integer AS total, coalesce(json_agg(lot), '[]') AS lots,
+    coalesce(json_agg(stamp), '[]') AS sums
+  FROM (
+    SELECT lot_of(id) AS lot, sum(${STAMP}) AS stamp, count(*) AS size FROM places
+    WHERE merged_into IS NULL GROUP BY 1
+  ) lots`).rows<{ total: number; lots: number[]; sums: number[] }>();
+
+type Row = StoredPlace & Searchable & { stamp: number };
 
 const selectLots = statement(`
-  SELECT place.* FROM unnest($lots::integer[]) lot, LATERAL (
+  SELECT coalesce(json_agg(place), '[]') AS rows FROM unnest($lots::integer[]) lot, LATERAL (
     SELECT id, name, other_names, brand, category, cuisine, street, house_number, lat, lon, polygon,
       opening_hours, user_made, ${STAMP} AS stamp
     FROM places WHERE lot_of(id) = lot AND merged_into IS NULL OFFSET 0
-  ) place`).rows<Entry['place'] & Searchable & { stamp: number }>();
+  ) place`).rows<{ rows: Row[] }>();
+
+const placesIn = (segments: Segment[]) => segments.reduce((sum, { left }) => sum + left, 0);
+
+function strikeOutLots(segment: Segment, lots: number[]) {
+  const { words } = segment.postings;
+  const all = words.beginningWith(MARK.lot);
+  for (const lot of lots) {
+    const from = words.seek(all.from, all.to, 1, lot);
+    if (from === all.to || words.letterOf(from, 1) !== lot) continue;
+    for (const place of segment.placesWith({ from, to: from + 1 })) segment.strikeOut(place);
+  }
+}
 
 /** A copy of the places that are not merged, which `reload` fills and keeps up to date. */
-export function holdPlaces(db: Queryable) {
+export function holdPlaces(db: Queryable, wordsOf = wordsOfPlace) {
   /** The largest first. */
   let segments: Segment[] = [];
-  const beingMerged = new Set<Segment>();
+  /** Segments stay in use while they are merged, and more of their places may go stale meanwhile. */
+  const merges = new Set<{ sources: Segment[]; reloadedLots: number[] }>();
+  /** For each lot, the sum of its places' stamps. */
   const stamps = new Float64Array(LOTS);
 
   function replace(old: Segment[], made: Segment) {
@@ -44,57 +63,72 @@ export function holdPlaces(db: Queryable) {
       .sort((a, b) => b.left - a.left);
   }
 
-  async function mergeAlike(spread: number) {
+  function* merge(sources: Segment[]) {
+    const underWay = { sources, reloadedLots: [] };
+    merges.add(underWay);
+    const builder = new SegmentBuilder(placesIn(sources));
+    for (const source of sources) yield* builder.addSegment(source);
+    const merged = yield* builder.finish();
+    strikeOutLots(merged, underWay.reloadedLots);
+    merges.delete(underWay);
+    replace(sources, merged);
+  }
+
+  function* mergeAlike() {
     for (;;) {
-      const idle = segments.filter(segment => !beingMerged.has(segment));
-      const at = idle.findLastIndex(({ left }, n) => left <= spread * (idle[n + 1]?.left ?? -1));
-      const [a, b] = at < 0 ? [] : idle.slice(at);
-      if (!a || !b) return;
-      beingMerged.add(a).add(b);
-      await merge(a, b, merged => replace([a, b], merged));
-      for (const segment of [a, b]) beingMerged.delete(segment);
+      const busy = [...merges].flatMap(({ sources }) => sources);
+      const idle = segments.filter(segment => !busy.includes(segment));
+      const at = idle.findLastIndex(({ left }, n) => left <= SPREAD * (idle[n + 1]?.left ?? 0));
+      if (at < 0) return;
+      yield* merge(idle.slice(at));
     }
   }
 
-  async function lotsThatDiffer() {
+  async function staleLots(ids?: string[]) {
+    if (ids) {
+      const lots = [...new Set(ids.map(lotOf))];
+      return { lots, perLot: placesIn(segments) / LOTS + ids.length / lots.length };
+    }
+    const { total, lots, sums } = await selectStamps.one(db);
     const stored = new Float64Array(LOTS);
-    for (const { lot, stamp } of await selectStamps.all(db)) stored[lot] = stamp;
-    return [...stored.keys()].filter(lot => stored[lot] !== stamps[lot]);
+    lots.forEach((lot, index) => (stored[lot] = sums[index] ?? 0));
+    const stale = [...stored.keys()].filter(lot => stored[lot] !== stamps[lot]);
+    return { lots: stale, perLot: total / Math.max(1, lots.length) };
   }
 
-  async function reloadLots(lots: number[]) {
-    const rows = await selectLots.all(db, { lots });
-    for (const lot of lots) {
-      stamps[lot] = 0;
-      for (const segment of segments) {
-        const held = segment.placesWith(segment.postings.words.equalTo(lotWord(lot)));
-        for (const place of held) segment.strikeOut(place);
-      }
+  /** Reads those places again, or else all that have changed. If it fails, nothing has changed. */
+  async function reload(ids?: string[]) {
+    const { lots, perLot } = await staleLots(ids);
+    if (lots.length === 0) return;
+    const builder = new SegmentBuilder(lots.length * perLot);
+    const newStamps = new Map(lots.map(lot => [lot, 0]));
+
+    function add(row: Row) {
+      const [place, lot] = [builder.addPlace(recordOf(row), inSpace(row)), lotOf(row.id)];
+      newStamps.set(lot, (newStamps.get(lot) ?? 0) + row.stamp);
+      builder.addWord(place, builder.wordNumber(lotWord(lot)));
+      for (const word of wordsOf(row)) builder.addWord(place, builder.wordNumber(word));
     }
-    while (rows.length > 0) {
-      const entries = rows.splice(0, PLACES_AT_ONCE).map(place => {
-        const lot = lotOf(place.id);
-        stamps[lot] = (stamps[lot] ?? 0) + place.stamp;
-        return { place, words: wordsOfPlace(place).add(cellWord(place)).add(lotWord(lot)) };
-      });
-      replace([], segmentOf(entries));
-      if (rows.length > 0) await pause();
+    const addAll = (rows: Row[]) =>
+      inTurns(inSlices(rows.length, 10, (from, to) => rows.slice(from, to).forEach(add)));
+
+    // PostgreSQL reads each batch while the one before is added.
+    let rows: Row[] = [];
+    for (const left = [...lots]; left.length > 0;) {
+      const batch = left.splice(0, Math.ceil(PLACES_AT_ONCE / perLot));
+      [{ rows }] = await Promise.all([selectLots.one(db, { lots: batch }), addAll(rows)]);
     }
+    await addAll(rows);
+    const made = await inTurns(builder.finish());
+
+    for (const segment of segments) strikeOutLots(segment, lots);
+    for (const each of merges) each.reloadedLots = each.reloadedLots.concat(lots);
+    for (const [lot, stamp] of newStamps) stamps[lot] = stamp;
+    replace([], made);
+    void inTurns(mergeAlike());
   }
 
-  return {
-    segments: () => segments,
-
-    /** Reads those places again, or else all that have changed. Read nothing until it is done. */
-    async reload(ids?: string[]) {
-      const lots = ids ? [...new Set(ids.map(lotOf))] : await lotsThatDiffer();
-      while (lots.length > 0) {
-        await reloadLots(lots.splice(0, LOTS_AT_ONCE));
-        if (lots.length > 0) await mergeAlike(SPREAD.whileLoading);
-      }
-      void mergeAlike(SPREAD.afterwards);
-    },
-  };
+  return { segments: () => segments, reload };
 }
 
 export type HeldPlaces = Pick<ReturnType<typeof holdPlaces>, 'segments'>;

@@ -5,13 +5,14 @@ import { arrayOf } from '../../db/sql';
 import { statement } from '../../db/statement';
 import { isListed } from '../listed';
 import { holdPlaces } from './heldPlaces';
-import { idOf, type Held } from './segment';
+import { idOf } from './replies';
+import type { Held } from './segment';
 
 const selectListed = statement(`
   SELECT id FROM places place
   WHERE id = ANY (${arrayOf('uuid', '$ids')}) AND ${isListed('place')}`).rows<{ id: string }>();
 
-const isPin = ({ segment, place }: Held) => segment.isUserMade(place);
+const isPin = ({ segment, place }: Held) => segment.records.isUserMade(place);
 
 /** Gives a function that waits until this server's places are up to date for a request. */
 export function createPlaceMemory(pool: Pool, changes: Changes) {

@@ -2,8 +2,9 @@
 // column. The cells of a box's row are then one span of the dictionary.
 import { splitBox, type BoundingBox, type Point } from '@askyonder/core';
 import type { Span } from '../memory/dictionary';
+import type { Segment } from '../memory/segment';
 import { anyOf, withWords } from './match';
-import { MARK } from './placeWords';
+import { MARK } from './marks';
 
 const LAST = 0xffff;
 const [ROW, COLUMN] = [1, 2];
@@ -30,3 +31,16 @@ const inCells = ([west, south, east, north]: BoundingBox) =>
 
 /** Every place in the box, and some just outside it. */
 export const aroundBox = (box: BoundingBox) => anyOf(splitBox(box).map(inCells));
+
+const ROW_M = 305;
+
+/** Every place within so many metres, through the globe, has a number in this span. */
+export function numbersAround({ postings }: Segment, { lat }: Point, metres: number): Span {
+  const { words, starts } = postings;
+  const cells = words.beginningWith(MARK.cell);
+  const firstIn = (row: number) =>
+    (starts[words.seek(cells.from, cells.to, ROW, row)] ?? 0) - (starts[cells.from] ?? 0);
+  // The way over the ground is longer, by this much at most.
+  const rows = Math.ceil(((Math.PI / 2) * metres) / ROW_M) + 1;
+  return { from: firstIn(rowOf(lat) - rows), to: firstIn(rowOf(lat) + rows + 1) };
+}

@@ -1,6 +1,6 @@
 import { kindsMistyped } from './kindWords';
 import { allOf, anyOf, remembered, withWords, type Match } from './match';
-import { MARK } from './placeWords';
+import { MARK } from './marks';
 import {
   backwards,
   beginsWithIdeograph,

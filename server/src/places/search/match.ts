@@ -1,6 +1,6 @@
 import type { Dictionary, Span } from '../memory/dictionary';
 import type { Segment } from '../memory/segment';
-import { MARK } from './placeWords';
+import { MARK } from './marks';
 import { gistOf } from './words';
 
 /** Lists of places, none of them empty. A place may come more than once. */
@@ -49,7 +49,9 @@ function tick(lists: Lists, value: number) {
   for (const list of lists) for (let at = 0; at < list.length; at++) ticks[list[at] ?? 0] = value;
 }
 
-function inBoth(few: Lists, many: Lists) {
+function inBoth(few: Lists, many: Lists): Lists {
+  if (few.length === 0) return few;
+  if (sizeOf(few) > sizeOf(many)) return inBoth(many, few);
   const both = new Uint32Array(sizeOf(few));
   let count = 0;
   tick(few, 1);
@@ -65,17 +67,14 @@ function inBoth(few: Lists, many: Lists) {
   return count > 0 ? [both.subarray(0, count)] : [];
 }
 
-/** Put the most telling first: the rest are not looked up if it finds nothing. */
+/** Put the most telling first: the rest are not looked up once nothing is left. */
 export const allOf = (matches: Match[]): Match =>
   remembered(segment => {
-    const each: Lists[] = [];
-    for (const match of matches) {
-      const lists = match(segment);
-      if (lists.length === 0) return [];
-      each.push(lists);
-    }
     if (ticks.length < segment.size) ticks = new Uint8Array(segment.size);
-    return each
-      .sort((a, b) => sizeOf(a) - sizeOf(b))
-      .reduce((kept, lists) => (kept.length > 0 ? inBoth(kept, lists) : kept));
+    let kept: Lists | undefined;
+    for (const match of matches) {
+      kept = kept ? inBoth(kept, match(segment)) : match(segment);
+      if (kept.length === 0) break;
+    }
+    return kept ?? [];
   });

@@ -1,10 +1,11 @@
 import { boxAround, distanceM, SAME_PLACE_RADIUS_M, type Point } from '@askyonder/core';
 import { statement, type Queryable } from '../../db/statement';
 import { holdPlaces, type HeldPlaces } from '../memory/heldPlaces';
-import { idOf, read } from '../memory/segment';
+import { idOf, read } from '../memory/replies';
 import { aroundBox } from './cells';
 import { otherForms, shortForm, SMALL_WORDS } from './commonWords';
 import { hasGist } from './match';
+import { wholeNamesOfPlace } from './placeWords';
 import { rank } from './ranking';
 import { wordsOf } from './words';
 
@@ -99,7 +100,7 @@ async function findNamedPlace(db: Queryable, places: HeldPlaces, location: strin
 
 /** Finds imported places for one run of a command. It reads them all when it is first asked. */
 export function placeFinder(db: Queryable) {
-  const places = holdPlaces(db);
+  const places = holdPlaces(db, wholeNamesOfPlace);
   let loading: Promise<void> | undefined;
   const load = () => (loading ??= places.reload());
   return {
@@ -111,7 +112,7 @@ export function placeFinder(db: Queryable) {
     async nearestWithin(metres: number, point: Point): Promise<NamedPlace | undefined> {
       await load();
       const nearest = rank(places, point, [aroundBox(boxAround(point, metres))], Infinity).find(
-        hit => hit.distance <= metres && !hit.segment.isUserMade(hit.place),
+        hit => hit.distance <= metres && !hit.segment.records.isUserMade(hit.place),
       );
       return nearest && read(nearest);
     },

@@ -1,26 +1,12 @@
-import { kindOf } from '@askyonder/core';
+import { kindOf, type Point } from '@askyonder/core';
+import { LRUCache } from 'lru-cache';
+import { cellWord } from './cells';
 import { kindsCalled } from './kindWords';
+import { MARK } from './marks';
 import { backwards, isAlsoReadBackwards } from './slips';
-import { gistOf, runTogether, spellingsOf, wordsOf } from './words';
+import { gistOf, MOST_LETTERS, runTogether, spellingsOf, wordsOf } from './words';
 
-/** What a word says about a place, as its first character. */
-export const MARK = {
-  wholeName: '=',
-  gist: '+',
-  nameWord: '.',
-  /** A name from the start of one of its words, run together. */
-  nameRun: '_',
-  wholeNameBackwards: '<',
-  nameWordBackwards: '$',
-  address: '#',
-  kind: '%',
-  /** A category or a cuisine. */
-  category: '^',
-  cell: '@',
-  lot: '!',
-} as const;
-
-export interface Searchable {
+export interface Searchable extends Point {
   name: string;
   other_names: string[];
   brand: string | null;
@@ -33,47 +19,78 @@ export interface Searchable {
 /** A capital has hundreds of names. */
 const MOST_WORDS = 4000;
 
-function addName(all: Set<string>, name: string) {
-  const words = wordsOf(name);
+function addWholeName(all: string[], words: string[]) {
   const [whole, gist] = [runTogether(words), gistOf(words)];
-  if (!whole) return;
-  all.add(MARK.wholeName + whole);
-  if (gist !== whole) all.add(MARK.gist + gist);
-  if (isAlsoReadBackwards(whole)) all.add(MARK.wholeNameBackwards + backwards(whole));
-  words.forEach((word, index) => {
-    all.add(MARK.nameWord + word).add(MARK.nameRun + runTogether(words.slice(index)));
-    if (isAlsoReadBackwards(word)) all.add(MARK.nameWordBackwards + backwards(word));
-  });
+  all.push(MARK.wholeName + whole);
+  if (gist !== whole) all.push(MARK.gist + gist);
 }
 
-function addKind(all: Set<string>, { category, cuisine }: Searchable) {
-  for (const text of [category, ...(cuisine?.split(';') ?? [])]) {
-    if (text) all.add(MARK.category + runTogether(wordsOf(text)));
+function addPartsOfName(all: string[], words: string[]) {
+  let rest = words.join('');
+  const whole = rest.slice(0, MOST_LETTERS);
+  if (isAlsoReadBackwards(whole)) all.push(MARK.wholeNameBackwards + backwards(whole));
+  for (const word of words) {
+    all.push(MARK.nameWord + word, MARK.nameRun + rest.slice(0, MOST_LETTERS));
+    if (isAlsoReadBackwards(word)) all.push(MARK.nameWordBackwards + backwards(word));
+    rest = rest.slice(word.length);
   }
-  // Tram stops are drawn as stations, but would crowd the railway out of a search for one.
-  if (!category || category === 'tram_stop') return;
+}
+
+/** For texts that many places share. */
+function remembering(wordsFor: (text: string) => string[]) {
+  const known = new LRUCache<string, string[]>({ max: 2000, memoMethod: wordsFor });
+  return (text: string | null) => (text ? known.memo(text) : []);
+}
+
+const categoryWord = (text: string) => MARK.category + runTogether(wordsOf(text));
+
+const cuisineWords = remembering(cuisine => cuisine.split(';').map(categoryWord));
+
+const categoryWords = remembering(category => {
   const known = kindOf(category);
   // A spreadsheet names the kind in its own language.
-  for (const kind of known ? [known] : kindsCalled(runTogether(wordsOf(category)))) {
-    all.add(MARK.kind + kind);
-  }
-}
+  const kinds = known ? [known] : kindsCalled(runTogether(wordsOf(category)));
+  // Tram stops are drawn as stations, but would crowd the railway out of a search for one.
+  const foundAs = category === 'tram_stop' ? [] : kinds;
+  return [categoryWord(category), ...foundAs.map(kind => MARK.kind + kind)];
+});
 
-function addAddress(all: Set<string>, { street, house_number }: Searchable) {
-  if (!street) return;
-  for (const word of spellingsOf(`${house_number ?? ''} ${street}`).flatMap(wordsOf)) {
-    all.add(MARK.address + word);
+const addressWords = remembering(text =>
+  spellingsOf(text)
+    .flatMap(wordsOf)
+    .map(word => MARK.address + word),
+);
+
+/** The words of each of its names and brands, in each spelling. */
+function namesOf({ brand, name, other_names }: Searchable) {
+  const names = new Set<string>();
+  for (const each of [...(brand?.split(';') ?? []), name, ...other_names]) {
+    for (const spelling of spellingsOf(each)) names.add(spelling);
   }
+  return [...names].map(wordsOf).filter(words => words.length > 0);
 }
 
 /** Everything that a place is found by, each with its mark. */
 export function wordsOfPlace(place: Searchable) {
-  const all = new Set<string>();
-  addKind(all, place);
-  addAddress(all, place);
-  const names = [...(place.brand?.split(';') ?? []), place.name, ...place.other_names];
-  for (const name of new Set(names.flatMap(spellingsOf))) {
-    if (all.size < MOST_WORDS) addName(all, name);
+  const { category, cuisine, street, house_number } = place;
+  const all = [cellWord(place)].concat(
+    categoryWords(category),
+    cuisineWords(cuisine),
+    addressWords(street),
+    addressWords(street && house_number),
+  );
+  const names = namesOf(place);
+  for (const words of names) {
+    if (all.length >= MOST_WORDS) break;
+    addWholeName(all, words);
+    addPartsOfName(all, words);
   }
+  return names.length > 1 ? [...new Set(all)] : all;
+}
+
+/** Enough to find a place by where it is, or by a whole name. */
+export function wholeNamesOfPlace(place: Searchable) {
+  const all = [cellWord(place)];
+  for (const words of namesOf(place)) addWholeName(all, words);
   return all;
 }

@@ -5,14 +5,15 @@ import {
   type PlaceResults,
   type Point,
 } from '@askyonder/core';
+import type { Json, JsonBytes } from '../../db/json';
 import { hoursAt } from '../hours/hoursAt';
 import type { PlacesSeen } from '../memory/placeMemory';
-import { idOf, read } from '../memory/segment';
+import { endingWith, idOf, placesReply, read } from '../memory/replies';
 import { aroundBox } from './cells';
 import { guessTiers, SHORTEST_WORD } from './guesses';
 import { isLocality, kindWithin, shorterAddresses } from './lastResorts';
 import { allOf, has, type Match } from './match';
-import { MARK } from './placeWords';
+import { MARK } from './marks';
 import { isNearby, meets, rank, type Hit } from './ranking';
 import { slipsAllowed } from './slips';
 import { readTyped, type Typed } from './typed';
@@ -65,7 +66,7 @@ async function findNearest(scope: Scope) {
 
 /** By id, since a place is numbered anew if it changes while PostgreSQL is asked about pins. */
 const isSame = (a: Hit, b: Hit) =>
-  a.segment === b.segment ? a.place === b.place : idOf(a) === idOf(b);
+  a.segment === b.segment ? a.place === b.place : a.distance === b.distance && idOf(a) === idOf(b);
 
 const isAmong = (hits: Hit[], hit: Hit) => hits.some(other => isSame(other, hit));
 const followedBy = (hits: Hit[], more: Hit[]) => [
@@ -108,9 +109,10 @@ async function findByPart(scope: Scope, q: string, typed: Typed) {
 }
 
 async function withGuesses(scope: Scope, typed: Typed, matches: Hit[]) {
-  const nearby = matches.filter(isNearby).length;
-  const tiers = guessTiers(typed, { hasMatchNearby: nearby > 0 });
-  const guesses = await findBest(scope, tiers);
+  const tiers = guessTiers(typed, { hasMatchNearby: matches.some(isNearby) });
+  const isLong = typed.text.length >= UNMISTAKABLE_LENGTH;
+  const likeliest = isLong ? await findBest(scope, tiers.slice(0, 1)) : [];
+  const guesses = likeliest.some(isNearby) ? likeliest : await findBest(scope, tiers);
   return followedBy(matches, guesses).sort((a, b) => Number(isNearby(b)) - Number(isNearby(a)));
 }
 
@@ -141,17 +143,26 @@ async function find(places: PlacesSeen, { q, kind, near }: Search, limit: number
   return { hits: await (ofKind ? findBest(scope, [ofKind]) : findNearest(scope)), byKind: false };
 }
 
+const NO_HOURS = endingWith({ hours: null });
+
 /** The order is described in docs/search.md. */
-export async function searchPlaces(places: PlacesSeen, search: Search): Promise<PlaceResults> {
+export async function searchPlaces(
+  places: PlacesSeen,
+  search: Search,
+): Promise<Json<PlaceResults>> {
   const limit = search.openNow ? TRIED_FOR_OPEN : PAGE_SIZE;
   const { hits, byKind } = await find(places, search, limit);
   const items = [];
   for (const hit of hits.slice(0, limit)) {
-    const held = read(hit);
-    const { opening_hours, ...place } = held;
-    const hours = opening_hours ? (await hoursAt(held, search.now)).hours : null;
-    if (!search.openNow || hours?.open_now) items.push({ ...place, hours });
+    const { segment, place } = hit;
+    const opening_hours = segment.records.openingHours(place);
+    const hours = opening_hours
+      ? (await hoursAt({ ...read(hit), opening_hours }, search.now)).hours
+      : null;
+    if (search.openNow && !hours?.open_now) continue;
+    items.push({ segment, place, ending: hours ? endingWith({ hours }) : NO_HOURS });
     if (items.length === PAGE_SIZE) break;
   }
-  return { items, next_cursor: null, by_kind: byKind || search.kind !== undefined };
+  const rest = { next_cursor: null, by_kind: byKind || search.kind !== undefined };
+  return placesReply(items, rest) as JsonBytes<PlaceResults>;
 }

@@ -16,7 +16,11 @@ export function slipsAllowed({ length }: string) {
 
 export const beginsWithIdeograph = (text: string) => text.charCodeAt(0) >= FIRST_IDEOGRAPH;
 
-export const backwards = (text: string) => text.split('').reverse().join('');
+export function backwards(text: string) {
+  const letters = [];
+  for (let at = text.length - 1; at >= 0; at--) letters.push(text.charCodeAt(at));
+  return String.fromCharCode(...letters);
+}
 
 /** A word with both slips near its start, or with the wrong first ideograph, is found from its end. */
 export const isAlsoReadBackwards = (text: string) =>
@@ -35,43 +39,45 @@ export interface Sought {
 
 const digitsIn = (text: string) => text.replace(/\D/g, '');
 
-// For each depth in the dictionary, the letter there, and the slips to each beginning of what was typed.
+// The walk under way: the letters typed, the letters that lead to where it is, and the slips between
+// each beginning of the one and each of the other.
 const WIDTH = MOST_LETTERS + 1;
+const keys = new Uint16Array(MOST_LETTERS);
 const path = new Uint16Array(WIDTH + MOST_SLIPS);
 const table = new Uint8Array(WIDTH * (path.length + 1)).map((_, length) => length);
 const slipsAt = (depth: number, length: number) => table[depth * WIDTH + length] ?? 0;
 
 /** Goes one letter deeper, and gives the fewest slips that any word below there can take. */
-function addLetter(typed: string, depth: number, letter: number) {
+function addLetter(typedLength: number, depth: number, letter: number) {
   const row = (depth + 1) * WIDTH;
   const first = Math.max(0, depth - MOST_SLIPS);
-  const last = Math.min(typed.length, depth + 1 + MOST_SLIPS);
+  const last = Math.min(typedLength, depth + 1 + MOST_SLIPS);
   path[depth] = letter;
   // Only lengths near the depth are worked out. Those beside them take too many slips.
   let fewest = (table[row + first] = depth + 1);
   for (let length = first + 1; length <= last; length++) {
-    const key = typed.charCodeAt(length - 1);
+    const key = keys[length - 1];
     let slips = Math.min(
       slipsAt(depth, length - 1) + (key === letter ? 0 : 1),
       slipsAt(depth, length) + 1,
       slipsAt(depth + 1, length - 1) + 1,
     );
     const isSwap =
-      depth > 0 && length > 1 && key === path[depth - 1] && letter === typed.charCodeAt(length - 2);
+      depth > 0 && length > 1 && key === path[depth - 1] && letter === keys[length - 2];
     if (isSwap) slips = Math.min(slips, slipsAt(depth - 1, length - 2) + 1);
     table[row + length] = slips;
     fewest = Math.min(fewest, slips);
   }
-  if (last < typed.length) table[row + last + 1] = MOST_SLIPS + 1;
+  if (last < typedLength) table[row + last + 1] = MOST_SLIPS + 1;
   return fewest;
 }
 
 /** The first letter, from `letter` on, that adds no slip to a reading that has at most `most`. */
-function nextFitting(typed: string, depth: number, letter: number, most: number) {
+function nextFitting(typedLength: number, depth: number, letter: number, most: number) {
   let next = PAST_EVERY_LETTER;
-  const last = Math.min(typed.length - 1, depth + most);
+  const last = Math.min(typedLength - 1, depth + most);
   for (let at = Math.max(0, depth - most); at <= last; at++) {
-    const key = typed.charCodeAt(at);
+    const key = keys[at] ?? 0;
     if (key >= letter && key < next && slipsAt(depth, at) <= most) next = key;
   }
   return next;
@@ -84,35 +90,49 @@ function nextFitting(typed: string, depth: number, letter: number, most: number)
 export function wordsWithinSlips(words: Dictionary, sought: Sought) {
   const { mark = '', typed, halfTyped = false, head = { letters: 4, slips: 1 } } = sought;
   const found: Span[][] = [[], [], []];
+  const firstLettersTried = beginsWithIdeograph(typed) ? 0 : FIRST_IDEOGRAPH;
   const digits = digitsIn(typed);
   // Gate 3 is no slip for Gate 4.
   const hasDigits = (depth: number) =>
     !digits || digitsIn(String.fromCharCode(...path.subarray(0, depth))).includes(digits);
 
+  /** A half-typed word takes the fewest slips of any of its beginnings, so it leaves the wider span. */
+  function add(span: Span, slips: number) {
+    for (const worse of found.slice(slips + 1)) {
+      const wider = worse.at(-1);
+      if (!wider || wider.to <= span.from || wider.from > span.from) continue;
+      worse.push({ from: span.to, to: wider.to });
+      wider.to = span.from;
+    }
+    found[slips]?.push(span);
+  }
+
   function visit(from: number, to: number, depth: number, fewest: number, limit: number) {
     const at = mark.length + depth;
-    let [word, most] = [words.letterOf(from, at) === NO_LETTER ? from + 1 : from, limit];
+    let word = words.letterOf(from, at) === NO_LETTER ? from + 1 : from;
+    let most = limit;
     const slips = Math.abs(typed.length - depth) > most ? most + 1 : slipsAt(depth, typed.length);
     if (slips <= most && (halfTyped || word > from) && hasDigits(depth)) {
-      found[slips]?.push({ from, to: halfTyped ? to : word });
+      add({ from, to: halfTyped ? to : word }, slips);
       if (halfTyped) most = slips - 1;
     }
 
     const allowed = depth < head.letters ? Math.min(most, head.slips) : most;
     while (word < to && fewest <= allowed) {
       const letter = words.letterOf(word, at);
-      const anyWillDo = fewest < allowed && (depth > 0 || letter < FIRST_IDEOGRAPH);
-      const wanted = anyWillDo ? letter : nextFitting(typed, depth, letter, allowed);
+      const anyWillDo = fewest < allowed && (depth > 0 || letter < firstLettersTried);
+      const wanted = anyWillDo ? letter : nextFitting(typed.length, depth, letter, allowed);
       if (wanted === PAST_EVERY_LETTER) return;
       const next = words.seek(word + 1, to, at, Math.max(wanted, letter + 1));
       if (wanted === letter) {
-        const fewestBelow = addLetter(typed, depth, letter);
+        const fewestBelow = addLetter(typed.length, depth, letter);
         if (fewestBelow <= allowed) visit(word, next, depth + 1, fewestBelow, most);
       }
       word = next;
     }
   }
 
+  for (let at = 0; at < typed.length; at++) keys[at] = typed.charCodeAt(at);
   const { from, to } = words.beginningWith(mark);
   if (from < to) visit(from, to, 0, 0, sought.most);
   return found;

@@ -2,8 +2,8 @@
 import { otherForms, shortForm, SMALL_WORDS } from './commonWords';
 import { categoriesCalled, categoriesSuggested, kindsCalled, kindsHalfTyped } from './kindWords';
 import { allOf, anyOf, has, hasGist, hasStart, type Match } from './match';
-import { MARK } from './placeWords';
-import { isUnspaced, runTogether, spellingsOf, wordsOf } from './words';
+import { MARK } from './marks';
+import { isUnspaced, MOST_LETTERS, runTogether, spellingsOf, wordsOf } from './words';
 
 const MOST_TERMS = 24;
 const LONGEST_KIND_PHRASE = 4;
@@ -33,11 +33,24 @@ function toPiece(typed: string): Piece {
   if (words.length > 1 && SMALL_WORDS.has(words[0] ?? '')) {
     variants.push(runTogether(words.slice(1)));
   }
-  return { words, text: runTogether(words), variants };
+  return { words: words.slice(0, MOST_LETTERS), text: runTogether(words), variants };
 }
 
-export const wordsIn = (pieces: Piece[]) => pieces.flatMap(piece => piece.words);
-const textOf = (pieces: Piece[]) => runTogether(wordsIn(pieces));
+function piecesOf(typed: string) {
+  const pieces: Piece[] = [];
+  let words = 0;
+  for (const part of typed.split(/[\s,、，]+/)) {
+    const piece = toPiece(part);
+    if (piece.text) pieces.push(piece);
+    words += piece.words.length;
+    if (pieces.length === MOST_TERMS || words >= MOST_LETTERS) break;
+  }
+  return pieces;
+}
+
+export const wordsIn = (pieces: Piece[]) =>
+  Array<string>().concat(...pieces.map(piece => piece.words));
+const textOf = (pieces: Piece[]) => runTogether(pieces.map(piece => piece.text));
 /** An unspaced character tells about as much as two letters. */
 export const lettersIn = (text: string) => text.length * (isUnspaced(text) ? 2 : 1);
 const isSmall = (piece: Piece) => SMALL_WORDS.has(piece.text);
@@ -80,7 +93,7 @@ function toTerm(piece: Piece, index: number, pieces: Piece[]): Term {
     anywhere: anyOf([
       ...[text, ...variants].map(each => hasStart(MARK.nameRun, each)),
       ...otherwise,
-      allOf(words.map(inAddress)),
+      allOf([...new Set(words)].map(inAddress)),
       ...forms.map(form => has(MARK.address, form)),
       has(MARK.category, text),
       ...kindsAround(pieces, index),
@@ -114,14 +127,14 @@ function nameThenAddress(pieces: Piece[]) {
 
 /** Nothing when the text holds no letter or digit. */
 export function readTyped(typed: string) {
-  const pieces = typed
-    .split(/[\s,、，]+/)
-    .map(toPiece)
-    .filter(piece => piece.text)
-    .slice(0, MOST_TERMS);
+  const pieces = piecesOf(typed);
   if (pieces.length === 0) return undefined;
   const text = textOf(pieces);
-  const longestFirst = pieces.map(toTerm).sort((a, b) => b.text.length - a.text.length);
+  // A word that is typed again rules nothing more out.
+  const longestFirst = pieces
+    .map(toTerm)
+    .filter((term, index) => index === pieces.findIndex(piece => piece.text === term.text))
+    .sort((a, b) => b.text.length - a.text.length);
   const terms = neededTerms(longestFirst);
 
   const phrases = [text, textOf(pieces.filter(piece => !isSmall(piece)))];
@@ -130,7 +143,9 @@ export function readTyped(typed: string) {
   const suggested = anyOf(ofCategories(categoriesSuggested(text)));
 
   const exact = has(MARK.wholeName, text);
-  const respelt = spellingsOf(typed).map(each => has(MARK.wholeName, runTogether(wordsOf(each))));
+  const respelt = spellingsOf(typed)
+    .slice(1)
+    .map(each => has(MARK.wholeName, runTogether(wordsOf(each))));
   const alike = anyOf([exact, ...respelt, hasGist(wordsIn(pieces))]);
   const run = pieces.length > 2 ? [hasStart(MARK.nameRun, text)] : [];
   const inName = anyOf([allOf(longestFirst.map(term => term.inName)), ...run]);
