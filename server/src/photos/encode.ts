@@ -1,7 +1,7 @@
 import { availableParallelism } from 'node:os';
 import { PHOTO_LIMITS } from '@askyonder/core';
 import pLimit from 'p-limit';
-import sharp from 'sharp';
+import sharp, { type JpegOptions } from 'sharp';
 import type { ReadUpload } from '../http/upload';
 import { SIZE_LIMITS } from '../limits';
 import { createLines } from '../lines';
@@ -14,6 +14,8 @@ const ORDINARY_PIXELS = PHOTO_LIMITS.longEdgePx ** 2;
 
 // No photo is decoded twice, so libvips's cache would only hold memory.
 sharp.cache(false);
+// Each photo keeps to one core.
+sharp.concurrency(1);
 
 function refuseAsNotJpeg(): never {
   throw new Refusal('photo_not_jpeg', { field: 'photo' });
@@ -35,15 +37,17 @@ async function countPixels(upload: Buffer) {
   return pixels;
 }
 
-const shrink = (jpeg: Buffer, edge: number) =>
+const shrink = (jpeg: Buffer, edge: number, options?: JpegOptions) =>
   sharp(jpeg, { autoOrient: true, failOn: 'error' })
     .resize(edge, edge, { fit: 'inside', withoutEnlargement: true })
-    .jpeg({ quality: 82 })
+    .jpeg({ quality: 82, ...options })
     .toBuffer({ resolveWithObject: true })
     .catch(refuseAsNotJpeg);
 
 async function encode(upload: Buffer) {
-  const { data: full, info } = await shrink(upload, PHOTO_LIMITS.longEdgePx);
+  // Huffman tables of its own would double the time, to save 2% of a detailed photo's bytes.
+  const inOnePass = { optimiseCoding: false };
+  const { data: full, info } = await shrink(upload, PHOTO_LIMITS.longEdgePx, inOnePass);
   const { data: thumbnail } = await shrink(full, THUMBNAIL_EDGE_PX);
   return { width: info.width, height: info.height, jpegs: { full, thumbnail } };
 }
