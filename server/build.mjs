@@ -12,6 +12,8 @@ await build({
   target: 'node20.19',
   format: 'esm',
   sourcemap: true,
+  // Node keeps a source map in memory, and a stack trace needs only its positions.
+  sourcesContent: false,
   // Core is TypeScript source, so it is compiled in.
   external: Object.keys(dependencies).filter(name => name !== '@askyonder/core'),
   logLevel: 'warning',
