@@ -3,30 +3,29 @@ import type { Caller } from '../caller';
 import { byNewest, readCursor, type Dated } from '../db/paging';
 import type { PostReads } from '../posts/rememberedPosts';
 import type { VisitLivePosts } from './livePosts';
+import { idOf, type Matches } from './postBands';
+
+function newestOf(posts: Matches, count: number, after?: Dated) {
+  let newest: Dated[] = [];
+  let oldestWanted = -Infinity;
+  while (posts.next()) {
+    if (posts.createdAt < oldestWanted) continue;
+    const post = { at: posts.createdAt, id: idOf(posts.pin) };
+    if (after && byNewest(post, after) <= 0) continue;
+    if (newest.push(post) < 2 * count) continue;
+    newest = newest.sort(byNewest).slice(0, count);
+    oldestWanted = Number(newest.at(-1)?.at);
+  }
+  return newest.sort(byNewest).slice(0, count);
+}
 
 export const mapListQueries = (visitLivePosts: VisitLivePosts, { readMany }: PostReads) => ({
   async list(caller: Caller, query: MapListQuery) {
     const size = query.long ? LONG_PAGE_SIZE : PAGE_SIZE;
-    const cursor = query.cursor ? readCursor(query.cursor) : undefined;
-    // One more than a page, to show that another follows.
-    const newest: Dated[] = [];
-    let oldestWanted = -Infinity;
-    function trim() {
-      newest.sort(byNewest).splice(size + 1);
-      oldestWanted = newest[size]?.at ?? oldestWanted;
-    }
-
-    await visitLivePosts(caller, query, (post, _lon, _lat, at) => {
-      if (at < oldestWanted) return;
-      const dated = { at, id: post.id };
-      if (cursor && byNewest(dated, cursor) <= 0) return;
-      if (newest.push(dated) > 2 * size) trim();
-    });
-    trim();
-
-    const page = newest.slice(0, size);
-    const last = newest.length > size ? page.at(-1) : undefined;
-    const ids = page.map(({ id }) => id);
+    const after = query.cursor ? readCursor(query.cursor) : undefined;
+    const found = await visitLivePosts(caller, query, posts => newestOf(posts, size + 1, after));
+    const last = found.length > size ? found[size - 1] : undefined;
+    const ids = found.slice(0, size).map(({ id }) => id);
     return readMany(caller, ids, last && `${last.at}_${last.id}`);
   },
 });

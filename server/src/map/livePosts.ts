@@ -9,21 +9,13 @@ import { statement } from '../db/statement';
 import { epochMs } from '../db/time';
 import type { ViewerOf } from '../posts/viewers';
 import { isPublic } from '../posts/visibility';
-import {
-  createPostBands,
-  type LivePost,
-  type Placing,
-  type PostBands,
-  type Visit,
-} from './postBands';
+import { createPostBands, idOf, type LivePost, type Matches, type PostBands } from './postBands';
 
 const ROWS_AT_ONCE = 2000;
 
-type Row = LivePost & Placing;
-
 const liveWhere = fragment(
   condition => `
-  SELECT id, author_id AS "authorId", kind, lon, lat,
+  SELECT author_id AS "authorId", kind, lon, lat,
     ${epochMs('created_at')} AS "createdAt", ${epochMs('expires_at')} AS "expiresAt",
     ${epochMs(`greatest(CASE WHEN NOT dates_only THEN created_at END, confirmed_at, '-infinity')`)} AS "newsAt",
     ${epochMs(`coalesce(starts_at, 'infinity')`)} AS "startsAt",
@@ -33,21 +25,15 @@ const liveWhere = fragment(
   FROM posts post WHERE on_map AND ${isPublic('post')} AND ${condition}`,
 );
 
-const selectChosen = statement(liveWhere(`id = ANY (${arrayOf('uuid', '$ids')})`)).rows<Row>();
+const selectChosen = statement(liveWhere(`id = ANY (${arrayOf('uuid', '$ids')})`)).rows<LivePost>();
 const selectNext = statement(
   liveWhere(`id >= $from ORDER BY id LIMIT ${ROWS_AT_ONCE + 1}`),
-).rows<Row>();
-
-function addTo(bands: PostBands, rows: Row[]) {
-  for (const row of rows) {
-    bands.add({ id: row.id, authorId: row.authorId, pin: row.pin, dimsAt: row.dimsAt }, row);
-  }
-}
+).rows<LivePost>();
 
 async function loadAll(pool: Pool, bands = createPostBands(), from = NO_ID): Promise<PostBands> {
   const rows = await selectNext.all(pool, { from });
-  addTo(bands, rows.splice(0, ROWS_AT_ONCE));
-  return rows[0] ? loadAll(pool, bands, rows[0].id) : bands;
+  rows.splice(0, ROWS_AT_ONCE).forEach(bands.add);
+  return rows[0] ? loadAll(pool, bands, idOf(rows[0].pin)) : bands;
 }
 
 /** This server's copy of every post that the map can still show. */
@@ -56,17 +42,15 @@ export function copyLivePosts(pool: Pool, changes: Changes, viewerOf: ViewerOf) 
   const refresh = changes.keepCopy('post', async ids => {
     if (!ids) return void (bands = await loadAll(pool));
     const rows = await selectChosen.all(pool, { ids });
-    bands.remove(ids);
-    addTo(bands, rows);
+    ids.forEach(bands.remove);
+    rows.forEach(bands.add);
   });
 
-  /** Visits each post that the caller's map shows. */
-  return async (caller: Caller, filter: MapFilter, visit: Visit) => {
+  /** Goes through the posts that the caller's map shows. `visit` must not wait, or they may move. */
+  return async <Result>(caller: Caller, filter: MapFilter, visit: (posts: Matches) => Result) => {
     const { blocked } = await viewerOf(caller);
     await refresh(caller);
-    const unlessBlocked: Visit = (post, lon, lat, createdAt) =>
-      blocked.has(post.authorId) || visit(post, lon, lat, createdAt);
-    bands.forEachMatching(filter, caller.now.getTime(), blocked.size > 0 ? unlessBlocked : visit);
+    return visit(bands.matching(filter, caller.now.getTime(), blocked));
   };
 }
 

@@ -15,7 +15,7 @@ import type { PlaceMemory } from '../places/memory/placeMemory';
 import { PER_DEGREE, rounded } from '../places/memory/records';
 import { placesReply } from '../places/memory/replies';
 import { aroundBox } from '../places/search/cells';
-import { clusterGrid } from './clusterGrid';
+import { cellAt, clusterGrid } from './clusterGrid';
 
 export const MAX_PLACES_IN_VIEW = 120;
 /** Several times what a phone's view of a dense city centre holds. It bounds a far larger box. */
@@ -54,12 +54,12 @@ function candidatesIn(places: HeldPlaces, bbox: BoundingBox) {
 
 /** The best of each cell comes before the second of any, so places spread evenly over a crowded view. */
 function chooseInView(places: HeldPlaces, view: MapPlacesQuery) {
-  const { cellAt } = clusterGrid(view);
+  const grid = clusterGrid(view);
   const candidates = candidatesIn(places, view.bbox).sort((a, b) => a.order - b.order);
   const counts = new Map<number, number>();
   const turns: (typeof candidates)[] = [];
   for (const candidate of candidates) {
-    const cell = cellAt(candidate.lon / PER_DEGREE, candidate.lat / PER_DEGREE);
+    const cell = cellAt(grid, candidate.lon / PER_DEGREE, candidate.lat / PER_DEGREE);
     const turn = counts.get(cell) ?? 0;
     counts.set(cell, turn + 1);
     (turns[turn] ??= []).push(candidate);

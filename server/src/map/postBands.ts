@@ -3,95 +3,143 @@ import {
   POST_KINDS,
   splitBox,
   windowBounds,
+  type BoundingBox,
   type MapFilter,
   type Pin,
   type Point,
   type PostKind,
 } from '@askyonder/core';
 import type { JsonText } from '../db/json';
+import { userNumber } from '../posts/viewers';
 
-export interface LivePost {
-  id: string;
-  authorId: string;
-  pin: JsonText<Omit<Pin, 'dimmed'>>;
-  dimsAt: number;
-}
+/** It starts with the post's id. */
+export type PinText = JsonText<Omit<Pin, 'dimmed'>>;
+export const idOf = (pin: PinText) => pin.slice('{"id":"'.length, pin.indexOf('",'));
 
-/** What a view chooses a post by. The times are those of core's `fitsWindow`. */
-export type Placing = Point & { kind: PostKind } & Record<
-    'createdAt' | 'newsAt' | 'startsAt' | 'expiresAt' | 'openUntil',
+/** The last four times are those of core's `fitsWindow`. */
+export type LivePost = Point & { pin: PinText; kind: PostKind; authorId: string } & Record<
+    'createdAt' | 'dimsAt' | 'newsAt' | 'startsAt' | 'expiresAt' | 'openUntil',
     number
   >;
 
-export type Visit = (post: LivePost, lon: number, lat: number, createdAt: number) => void;
-
-/** A wide view scans thousands of posts, so their placings lie side by side as plain numbers. */
+/** A wide view scans thousands of posts, so all but their pins lie side by side as plain numbers. */
 interface Band {
-  posts: LivePost[];
+  pins: PinText[];
   numbers: number[];
 }
 
-const [LON, LAT, KIND, CREATED, NEWS, STARTS, EXPIRES, OPEN, STRIDE] = [0, 1, 2, 3, 4, 5, 6, 7, 8];
+const enum At {
+  Lon,
+  Lat,
+  Kind,
+  Author,
+  Created,
+  Dims,
+  News,
+  Starts,
+  Expires,
+  Open,
+  NextPost,
+}
 
 /** Each is about 430 m from south to north. */
 const bandOf = (lat: number) => Math.floor((lat + 90) * 256);
 
-function removeFrom({ posts, numbers }: Band, ids: Set<string>) {
-  for (let index = posts.length - 1; index >= 0; index--) {
-    if (!ids.has((posts[index] as LivePost).id)) continue;
-    posts.copyWithin(index, -1).length--;
-    numbers.copyWithin(index * STRIDE, -STRIDE).length -= STRIDE;
+/** The posts that a view shows. `next` moves to each in turn. */
+export class Matches {
+  pin = '' as PinText;
+  lon = NaN;
+  lat = NaN;
+  createdAt = NaN;
+  dimsAt = NaN;
+
+  private index = 0;
+  private readonly kind;
+  private readonly bounds;
+
+  constructor(
+    private readonly waiting: [Band, BoundingBox][],
+    { kind, window }: MapFilter,
+    now: number,
+    private readonly blocked: ReadonlySet<number>,
+  ) {
+    this.kind = kind ? POST_KINDS.indexOf(kind) : -1;
+    this.bounds = windowBounds(window, now);
+  }
+
+  next() {
+    for (const { waiting } = this; waiting.length > 0; waiting.pop(), this.index = 0) {
+      const part = waiting[waiting.length - 1] as [Band, BoundingBox];
+      if (this.nextIn(part[0], part[1])) return true;
+    }
+    return false;
+  }
+
+  private nextIn({ pins, numbers }: Band, box: BoundingBox) {
+    const { kind, bounds, blocked } = this;
+    for (let { index } = this; index < pins.length; index++) {
+      const at = index * At.NextPost;
+      const lon = numbers[at + At.Lon] as number;
+      const lat = numbers[at + At.Lat] as number;
+      if (lon < box[0] || lon > box[2] || lat < box[1] || lat > box[3]) continue;
+      if (kind >= 0 && numbers[at + At.Kind] !== kind) continue;
+      const fits = fitsWindow(
+        bounds,
+        numbers[at + At.News] as number,
+        numbers[at + At.Starts] as number,
+        numbers[at + At.Expires] as number,
+        numbers[at + At.Open] as number,
+      );
+      if (!fits || (blocked.size > 0 && blocked.has(numbers[at + At.Author] as number))) continue;
+
+      this.pin = pins[index] as PinText;
+      this.lon = lon;
+      this.lat = lat;
+      this.createdAt = numbers[at + At.Created] as number;
+      this.dimsAt = numbers[at + At.Dims] as number;
+      this.index = index + 1;
+      return true;
+    }
+    return false;
   }
 }
 
 /** Posts, in strips of latitude. */
 export function createPostBands() {
-  const bands = new Map<number, Band>();
-  const bandsById = new Map<string, Band>();
+  const bands = new Array<Band | undefined>(bandOf(90) + 1);
+  /** A post's index in its band, times the number of bands, plus its band's. */
+  const addresses = new Map<string, number>();
 
   return {
-    add(post: LivePost, placing: Placing) {
-      const { lon, lat, kind, createdAt, newsAt, startsAt, expiresAt, openUntil } = placing;
-      const band = bands.get(bandOf(lat)) ?? { posts: [], numbers: [] };
-      bands.set(bandOf(lat), band);
-      bandsById.set(post.id, band);
-      band.posts.push(post);
-      band.numbers.push(lon, lat, POST_KINDS.indexOf(kind), createdAt);
-      band.numbers.push(newsAt, startsAt, expiresAt, openUntil);
+    add(post: LivePost) {
+      const { pin, lon, lat } = post;
+      const { pins, numbers } = (bands[bandOf(lat)] ??= { pins: [], numbers: [] });
+      addresses.set(idOf(pin), pins.length * bands.length + bandOf(lat));
+      pins.push(pin);
+      numbers.push(lon, lat, POST_KINDS.indexOf(post.kind), userNumber(post.authorId));
+      numbers.push(post.createdAt, post.dimsAt);
+      numbers.push(post.newsAt, post.startsAt, post.expiresAt, post.openUntil);
     },
 
-    remove(ids: string[]) {
-      const gone = new Set(ids);
-      for (const band of new Set(ids.flatMap(id => bandsById.get(id) ?? [])))
-        removeFrom(band, gone);
-      for (const id of ids) bandsById.delete(id);
+    /** The last post of the band takes its place. */
+    remove(id: string) {
+      const address = addresses.get(id);
+      if (address === undefined) return;
+      const { pins, numbers } = bands[address % bands.length] as Band;
+      const index = Math.floor(address / bands.length);
+      addresses.set(idOf(pins.at(-1) as PinText), address).delete(id);
+      pins.copyWithin(index, -1).length--;
+      numbers.copyWithin(index * At.NextPost, -At.NextPost).length -= At.NextPost;
     },
 
-    forEachMatching({ bbox, window, kind }: MapFilter, now: number, visit: Visit) {
-      const bounds = windowBounds(window, now);
-      const wantedKind = kind ? POST_KINDS.indexOf(kind) : -1;
-
-      for (const [west, south, east, north] of splitBox(bbox)) {
-        for (let nth = bandOf(south); nth <= bandOf(north); nth++) {
-          const band = bands.get(nth);
-          if (!band) continue;
-          const { posts, numbers } = band;
-          for (let index = 0, at = 0; index < posts.length; index++, at += STRIDE) {
-            const lon = numbers[at + LON] as number;
-            const lat = numbers[at + LAT] as number;
-            if (lon < west || lon > east || lat < south || lat > north) continue;
-            if (wantedKind >= 0 && numbers[at + KIND] !== wantedKind) continue;
-            const fits = fitsWindow(
-              bounds,
-              numbers[at + NEWS] as number,
-              numbers[at + STARTS] as number,
-              numbers[at + EXPIRES] as number,
-              numbers[at + OPEN] as number,
-            );
-            if (fits) visit(posts[index] as LivePost, lon, lat, numbers[at + CREATED] as number);
-          }
+    matching(filter: MapFilter, now: number, blocked: ReadonlySet<number>) {
+      const parts: [Band, BoundingBox][] = [];
+      for (const box of splitBox(filter.bbox)) {
+        for (const band of bands.slice(bandOf(box[1]), bandOf(box[3]) + 1)) {
+          if (band) parts.push([band, box]);
         }
       }
+      return new Matches(parts, filter, now, blocked);
     },
   };
 }

@@ -9,21 +9,20 @@ import {
   type PanQuery,
   type PanReply,
   type Place,
-  type Point,
 } from '@askyonder/core';
 import type { Caller } from '../caller';
 import { withFields, type Found, type JsonText } from '../db/json';
 import type { PostReads } from '../posts/rememberedPosts';
-import { clusterGrid } from './clusterGrid';
+import { cellAt, clusterGrid } from './clusterGrid';
 import type { VisitLivePosts } from './livePosts';
-import type { LivePost } from './postBands';
+import { idOf, type Matches } from './postBands';
 
 interface Sources extends Pick<PostReads, 'readMany'> {
   visitLivePosts: VisitLivePosts;
   places(caller: Caller, view: MapPlacesQuery): Found<Page<Place>>;
 }
 
-type Pinned = Point & { post: LivePost };
+type Pinned = Pick<Matches, 'pin' | 'lon' | 'lat' | 'dimsAt'>;
 /** Its point is the sum of its posts' points, so a cell with one post is that post's pin. */
 type Cell = Pinned & { count: number };
 
@@ -36,48 +35,49 @@ const clusterOf = ({ lat, lon, count }: Cell): Cluster => ({
 });
 
 function writeView(pinned: Pinned[], clusters: Cluster[], now: number) {
-  const pins = pinned.map(({ post }) => `{"dimmed":${post.dimsAt <= now},${post.pin.slice(1)}`);
+  const pins = pinned.map(({ pin, dimsAt }) => `{"dimmed":${dimsAt <= now},${pin.slice(1)}`);
   return `{"pins":[${pins.join()}],"clusters":${JSON.stringify(clusters)},"truncated":false}` as JsonText<MapReply>;
 }
 
-export function viewQueries(sources: Sources) {
-  async function cluster(caller: Caller, query: MapQuery) {
-    const { cellAt } = clusterGrid(query);
-    const first: Pinned[] = [];
-    const cells: Cell[] = [];
-    await sources.visitLivePosts(caller, query, (post, lon, lat) => {
-      if (first.length <= MAX_UNCLUSTERED_PINS) first.push({ post, lon, lat });
-      const cell = (cells[cellAt(lon, lat)] ??= { post, lon: 0, lat: 0, count: 0 });
-      cell.count++;
-      cell.lon += lon;
-      cell.lat += lat;
-    });
-    if (first.length <= MAX_UNCLUSTERED_PINS) return { pinned: first, clusters: [] };
-    return {
-      pinned: cells.filter(cell => cell.count === 1),
-      clusters: cells.filter(cell => cell.count > 1).map(clusterOf),
-    };
+function cluster(posts: Matches, view: MapQuery) {
+  const grid = clusterGrid(view);
+  const first: Pinned[] = [];
+  const cells: Cell[] = [];
+  while (posts.next()) {
+    const { pin, lon, lat, dimsAt } = posts;
+    if (first.length <= MAX_UNCLUSTERED_PINS) first.push({ pin, lon, lat, dimsAt });
+    const cell = (cells[cellAt(grid, lon, lat)] ??= { pin, lon: 0, lat: 0, dimsAt, count: 0 });
+    cell.count++;
+    cell.lon += lon;
+    cell.lat += lat;
   }
-
+  if (first.length <= MAX_UNCLUSTERED_PINS) return { pinned: first, clusters: [] };
   return {
-    async view(caller: Caller, query: PanQuery): Found<PanReply> {
-      const { pinned, clusters } = await cluster(caller, query);
-      const { saved } = query;
-      const unsaved = saved ? pinned.filter(pin => !boxContains(saved, pin)) : pinned;
-      const [places, posts] = await Promise.all([
-        query.places ? sources.places(caller, query) : undefined,
-        query.posts
-          ? sources.readMany(
-              caller,
-              unsaved.map(({ post }) => post.id),
-            )
-          : undefined,
-      ]);
-      const view = writeView(pinned, clusters, caller.now.getTime());
-      return withFields<MapReply, Required<Omit<PanReply, keyof MapReply>>>(view, {
-        places,
-        posts,
-      });
-    },
+    pinned: cells.filter(cell => cell.count === 1),
+    clusters: cells.filter(cell => cell.count > 1).map(clusterOf),
   };
 }
+
+export const viewQueries = (sources: Sources) => ({
+  async view(caller: Caller, query: PanQuery): Found<PanReply> {
+    const { pinned, clusters } = await sources.visitLivePosts(caller, query, posts =>
+      cluster(posts, query),
+    );
+    const { saved } = query;
+    const unsaved = saved ? pinned.filter(pin => !boxContains(saved, pin)) : pinned;
+    const [places, posts] = await Promise.all([
+      query.places ? sources.places(caller, query) : undefined,
+      query.posts
+        ? sources.readMany(
+            caller,
+            unsaved.map(({ pin }) => idOf(pin)),
+          )
+        : undefined,
+    ]);
+    const view = writeView(pinned, clusters, caller.now.getTime());
+    return withFields<MapReply, Required<Omit<PanReply, keyof MapReply>>>(view, {
+      places,
+      posts,
+    });
+  },
+});

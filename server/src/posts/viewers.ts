@@ -9,13 +9,17 @@ import { together } from '../db/together';
 
 /** All that makes posts look different to one person. */
 interface Viewer {
-  blocked: ReadonlySet<string>;
+  /** By `userNumber`. */
+  blocked: ReadonlySet<number>;
   /** The slots of the people, places and posts that they have something to do with. */
   ties: ReadonlySet<number>;
 }
 
 const VIEWERS_BYTES = 12e6;
-const NOBODY = new Set<string>();
+const NOBODY = new Set<number>();
+
+/** The server draws users' ids at random, so 48 bits tell them apart. */
+export const userNumber = (id: string) => parseInt(id.slice(-12), 16);
 
 const selectViewers = statement(`
   SELECT id, to_json(ARRAY(${hiddenFrom('viewer.id')})) AS blocked, to_json(ARRAY(
@@ -36,7 +40,10 @@ export function rememberViewers(pool: Pool, changes: Changes) {
     together(async ids =>
       (await selectViewers.all(pool, { ids })).map(({ id, blocked, marked }) => {
         const ties = new Set([id, ...blocked, ...marked].map(slotOf));
-        const value = { ties, blocked: blocked.length > 0 ? new Set(blocked) : NOBODY };
+        const value = {
+          ties,
+          blocked: blocked.length > 0 ? new Set(blocked.map(userNumber)) : NOBODY,
+        };
         return { id, value, bytes: 200 + 30 * ties.size + 90 * blocked.length, about: [] };
       }),
     ),
