@@ -1,6 +1,6 @@
 import { ARRIVAL, type Region } from '@askyonder/core';
 import { notBlocked } from '../accounts/conditions';
-import { pointOf, within } from '../db/geography';
+import { HERE, pointOf, within } from '../db/geography';
 import { fragment, sql } from '../db/sql';
 import { isAsking, needsHelp, REACH_M } from './conditions';
 
@@ -8,9 +8,6 @@ import { isAsking, needsHelp, REACH_M } from './conditions';
 const CLOSE_M = 500;
 /** Areas beyond this many take only the room that points leave. */
 const AREAS_ON_EQUAL_TERMS = 5;
-
-// As a subquery it is worked out once, rather than for each row.
-const HERE = sql('(SELECT ST_MakePoint($lon, $lat)::geography)');
 
 /** One open question stands for each place. */
 const standingFor = fragment(
@@ -30,15 +27,16 @@ const isArea = fragment(
   row => `(SELECT polygon IS NOT NULL FROM places WHERE places.id = ${row}.place_id)`,
 );
 
-const NEAREST = sql(`ORDER BY metres LIMIT ${ARRIVAL.maxRegions}`);
 const IS_FULL = sql(`count(*) = ${ARRIVAL.maxRegions}`);
 
 /**
  * WITH entries that end in `nearby`: the places that could be regions. These are the nearest pins;
- * the nearest points, if areas were among those; and what is close by but may have been left out,
- * where authors take turns so that none can hide the others.
+ * the nearest points; and what is close by but may have been left out, where authors take turns so
+ * that none can hide the others. PostgreSQL fills `outwards` only as far as it is read.
  */
-export const NEARBY = sql(`pin AS MATERIALIZED (${pinsWithin(ARRIVAL.searchRadiusM)} ${NEAREST}),
+export const NEARBY = sql(`
+  outwards AS MATERIALIZED (${pinsWithin(ARRIVAL.searchRadiusM)} ORDER BY metres),
+  pin AS MATERIALIZED (TABLE outwards LIMIT ${ARRIVAL.maxRegions}),
   close_by AS MATERIALIZED (
     ${pinsWithin(REACH_M)} AND (SELECT ${IS_FULL} AND max(metres) <= ${REACH_M} FROM pin)
     UNION ALL
@@ -49,8 +47,7 @@ export const NEARBY = sql(`pin AS MATERIALIZED (${pinsWithin(ARRIVAL.searchRadiu
     SELECT place_id, min(metres) AS metres FROM (
       TABLE pin
       UNION ALL (
-        ${pinsWithin(ARRIVAL.searchRadiusM)} AND NOT ${isArea('post')}
-          AND (SELECT ${IS_FULL} AND bool_or(${isArea('pin')}) FROM pin) ${NEAREST})
+        SELECT * FROM outwards WHERE NOT ${isArea('outwards')} LIMIT ${ARRIVAL.maxRegions})
       UNION ALL (
         TABLE close_by ORDER BY row_number() OVER (PARTITION BY author_id ORDER BY metres), metres
         LIMIT ${ARRIVAL.maxRegions})) found

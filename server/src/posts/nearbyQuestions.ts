@@ -1,18 +1,15 @@
-import { ARRIVAL, PAGE_SIZE, PRESENCE, type Page, type Point, type Post } from '@askyonder/core';
+import { ARRIVAL, PAGE_SIZE, PRESENCE, type Point } from '@askyonder/core';
 import type { Pool } from 'pg';
 import { isDeleted, notBanned } from '../accounts/conditions';
 import type { Caller } from '../caller';
-import { pointOf, within } from '../db/geography';
-import { jsonObject } from '../db/json';
+import { HERE, pointOf, within } from '../db/geography';
 import { sql } from '../db/sql';
-import { jsonStatement } from '../db/statement';
-import { POST_OF_PAGE } from './postJson';
+import { statement } from '../db/statement';
+import type { PostReads } from './rememberedPosts';
 import { countsFor, isOpenQuestion, visibleTo } from './visibility';
 
 /** Only this many of the nearest are ranked, so that a crowded city costs no more than a quiet one. */
 const RANKED = 5 * PAGE_SIZE;
-
-const HERE = sql('ST_MakePoint($lon, $lat)::geography');
 
 const ANSWERABLE =
   sql(`post.on_map AND ${visibleTo('post', '$userId')} AND ${isOpenQuestion('post')}
@@ -20,30 +17,38 @@ const ANSWERABLE =
   AND (SELECT ${notBanned('post.author_id')}
     AND NOT EXISTS (SELECT FROM answers WHERE author_id = $userId AND post_id = post.id))`);
 
-// An area's pin can be far from someone who stands inside it.
+const IS_ANSWERED = sql(`EXISTS (SELECT FROM answers answer WHERE ${countsFor('answer', 'post')})`);
+
 const NEAREST = sql(`(
-    SELECT post.id, ${pointOf('post')} <-> ${HERE} AS metres FROM posts post
-    WHERE ${ANSWERABLE} AND ${within(pointOf('post'), HERE, ARRIVAL.searchRadiusM)}
-    ORDER BY metres LIMIT ${RANKED}
-  ) UNION ALL (
-    SELECT DISTINCT ON (post.author_id) post.id, ${PRESENCE.radiusM}
-    FROM places place JOIN posts post ON post.place_id = place.id
-    WHERE ${within('place.outline', HERE, PRESENCE.areaBufferM)} AND ${ANSWERABLE}
-    ORDER BY post.author_id, post.created_at DESC LIMIT ${PAGE_SIZE})`);
+  SELECT post.id, post.kind, post.author_id, post.created_at, ${pointOf('post')} <-> ${HERE} AS metres
+  FROM posts post WHERE ${ANSWERABLE} AND ${within(pointOf('post'), HERE, ARRIVAL.searchRadiusM)}
+  ORDER BY metres LIMIT ${RANKED}) post`);
 
-const selectNearby = jsonStatement(
-  jsonObject<Page<Post>>()({
-    items: `ARRAY(
-      SELECT (${POST_OF_PAGE}) FROM (
-        SELECT post.id FROM (SELECT id, min(metres) AS metres FROM (${NEAREST}) found GROUP BY id) near
-        JOIN posts post USING (id)
-        ORDER BY EXISTS (SELECT FROM answers answer WHERE ${countsFor('answer', 'post')}),
-          near.metres, post.created_at DESC
-        LIMIT ${PAGE_SIZE}) page)`,
-    next_cursor: 'NULL',
-  }),
-);
+// An area's pin can be far from someone who stands inside it.
+const AROUND_CALLER = sql(`
+  SELECT DISTINCT ON (post.author_id) post.id, ${PRESENCE.radiusM}, post.created_at, ${IS_ANSWERED}
+  FROM places place JOIN posts post ON post.place_id = place.id
+  WHERE ${within('place.outline', HERE, PRESENCE.areaBufferM)} AND ${ANSWERABLE}
+  ORDER BY post.author_id, post.created_at DESC LIMIT ${PAGE_SIZE}`);
 
-export const nearbyQuestionQueries = (pool: Pool) => ({
-  around: (caller: Caller, point: Point) => selectNearby(pool, { ...caller, ...point }),
+// The search ends as soon as unanswered questions fill the page.
+const selectNearby = statement(`
+  WITH waiting AS MATERIALIZED (
+    SELECT id, metres, created_at, false AS answered FROM ${NEAREST} WHERE ${IS_ANSWERED} IS false
+    ORDER BY metres FETCH FIRST ${PAGE_SIZE} ROWS WITH TIES)
+  SELECT to_json(ARRAY(
+    SELECT id FROM (
+      TABLE waiting
+      UNION ALL SELECT id, metres, created_at, true FROM ${NEAREST}
+      WHERE (SELECT count(*) FROM waiting) < ${PAGE_SIZE}
+      UNION ALL (${AROUND_CALLER})) found
+    GROUP BY id, created_at
+    ORDER BY bool_and(answered), min(metres), created_at DESC LIMIT ${PAGE_SIZE})) AS ids
+`).rows<{ ids: string[] }>();
+
+export const nearbyQuestionQueries = (pool: Pool, { readMany }: PostReads) => ({
+  async around(caller: Caller, point: Point) {
+    const { ids } = await selectNearby.one(pool, { ...caller, ...point });
+    return readMany(caller, ids, undefined, (a, b) => ids.indexOf(a.id) - ids.indexOf(b.id));
+  },
 });

@@ -84,10 +84,15 @@ export function rememberPosts(pool: Pool, changes: Changes, viewerOf: ViewerOf) 
       return detail && unpack<PostDetail>(detail.packed);
     },
 
-    /** Newest first, without those that the caller may not see. */
-    async readMany(caller: Caller, ids: string[], nextCursor?: string): Found<Page<Post>> {
+    /** Without those that the caller may not see. */
+    async readMany(
+      caller: Caller,
+      ids: string[],
+      nextCursor?: string,
+      order = byNewest,
+    ): Found<Page<Post>> {
       const posts = await readPosts(caller, [...new Set(ids)]);
-      const items = posts.sort(byNewest).map(post => post.packed);
+      const items = posts.sort(order).map(post => post.packed);
       return unpack<Page<Post>>(
         `{"items":[${items.join()}],"next_cursor":${JSON.stringify(nextCursor ?? null)}}`,
       );

@@ -54,7 +54,7 @@ export function createQueries(pool: Pool, changes: Changes) {
       ...mapListQueries(visitLivePosts, postReads),
       ...placesInView,
     },
-    nearbyQuestions: nearbyQuestionQueries(pool),
+    nearbyQuestions: nearbyQuestionQueries(pool, postReads),
     photoCopies: photoCopyQueries(pool),
     photos: { ...photoQueries(pool), ...servedPhotoQueries(pool) },
     pingDatabase: () => ping(pool),
