@@ -3,14 +3,14 @@ import type { Caller } from '../caller';
 import { byNewest, readCursor, type Dated } from '../db/paging';
 import type { PostReads } from '../posts/rememberedPosts';
 import type { VisitLivePosts } from './livePosts';
-import { idOf, type Matches } from './postBands';
+import type { Matches } from './postSquare';
 
 function newestOf(posts: Matches, count: number, after?: Dated) {
   let newest: Dated[] = [];
   let oldestWanted = -Infinity;
   while (posts.next()) {
     if (posts.createdAt < oldestWanted) continue;
-    const post = { at: posts.createdAt, id: idOf(posts.pin) };
+    const post = { at: posts.createdAt, id: posts.id };
     if (after && byNewest(post, after) <= 0) continue;
     if (newest.push(post) < 2 * count) continue;
     newest = newest.sort(byNewest).slice(0, count);

@@ -15,16 +15,24 @@ import { withFields, type Found, type JsonText } from '../db/json';
 import type { PostReads } from '../posts/rememberedPosts';
 import { cellAt, clusterGrid } from './clusterGrid';
 import type { VisitLivePosts } from './livePosts';
-import { idOf, type Matches } from './postBands';
+import type { Matches } from './postSquare';
 
 interface Sources extends Pick<PostReads, 'readMany'> {
   visitLivePosts: VisitLivePosts;
   places(caller: Caller, view: MapPlacesQuery): Found<Page<Place>>;
 }
 
-type Pinned = Pick<Matches, 'pin' | 'lon' | 'lat' | 'dimsAt'>;
 /** Its point is the sum of its posts' points, so a cell with one post is that post's pin. */
-type Cell = Pinned & { count: number };
+type Cell = Pick<Matches, 'id' | 'pin' | 'dimsAt' | 'lon' | 'lat'> & { count: number };
+
+const cellWith = ({ id, pin, dimsAt, lon, lat }: Matches): Cell => ({
+  id,
+  pin,
+  dimsAt,
+  lon,
+  lat,
+  count: 1,
+});
 
 const mean = (sum: number, count: number) => Math.round((sum / count) * 1e7) / 1e7;
 
@@ -34,22 +42,24 @@ const clusterOf = ({ lat, lon, count }: Cell): Cluster => ({
   count,
 });
 
-function writeView(pinned: Pinned[], clusters: Cluster[], now: number) {
+function writeView(pinned: Cell[], clusters: Cluster[], now: number) {
   const pins = pinned.map(({ pin, dimsAt }) => `{"dimmed":${dimsAt <= now},${pin.slice(1)}`);
   return `{"pins":[${pins.join()}],"clusters":${JSON.stringify(clusters)},"truncated":false}` as JsonText<MapReply>;
 }
 
 function cluster(posts: Matches, view: MapQuery) {
   const grid = clusterGrid(view);
-  const first: Pinned[] = [];
+  const first: Cell[] = [];
   const cells: Cell[] = [];
   while (posts.next()) {
-    const { pin, lon, lat, dimsAt } = posts;
-    if (first.length <= MAX_UNCLUSTERED_PINS) first.push({ pin, lon, lat, dimsAt });
-    const cell = (cells[cellAt(grid, lon, lat)] ??= { pin, lon: 0, lat: 0, dimsAt, count: 0 });
-    cell.count++;
-    cell.lon += lon;
-    cell.lat += lat;
+    if (first.length <= MAX_UNCLUSTERED_PINS) first.push(cellWith(posts));
+    const nth = cellAt(grid, posts.lon, posts.lat);
+    const cell = cells[nth];
+    if (cell) {
+      cell.count++;
+      cell.lon += posts.lon;
+      cell.lat += posts.lat;
+    } else cells[nth] = cellWith(posts);
   }
   if (first.length <= MAX_UNCLUSTERED_PINS) return { pinned: first, clusters: [] };
   return {
@@ -70,7 +80,7 @@ export const viewQueries = (sources: Sources) => ({
       query.posts
         ? sources.readMany(
             caller,
-            unsaved.map(({ pin }) => idOf(pin)),
+            unsaved.map(({ id }) => id),
           )
         : undefined,
     ]);

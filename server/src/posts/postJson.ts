@@ -79,21 +79,26 @@ const LEAD_ANSWER = sql(`(
       created_at DESC
     LIMIT 1) answer)`);
 
+/** The fields from this one on are the same in most posts, which then share them in memory. */
+export const FIRST_COMMON_FIELD = 'answer_count';
+
 const postFields = (sources: Sources) => ({
   ...contributionFields('post', sources),
-  ...columns('post', 'kind', 'place_id', 'title', 'psa_category', 'quick_question'),
+  ...columns('post', 'place_id', 'title'),
+  ...times('post', 'starts_at', 'expires_at'),
+  place: sql(`(
+    SELECT ${jsonObject<Place>()(placeFields('site'))} FROM places site WHERE site.id = post.place_id)`),
+  lead_answer: LEAD_ANSWER,
+  answer_count: sql(`(SELECT count(*) FROM answers answer WHERE ${countsFor('answer', 'post')})`),
+  ...columns('post', 'kind', 'psa_category', 'quick_question'),
   ...columns('post', 'live_only', 'reported_gone', 'gone_by_author'),
-  ...times('post', 'starts_at', 'ends_at', 'expires_at', 'confirmed_at', 'gone_at'),
+  ...times('post', 'ends_at', 'confirmed_at', 'gone_at'),
   ...EVENT_FIELDS,
   status: sql(`CASE
     WHEN post.visibility IN ('removed', 'deleted') THEN 'removed'
     WHEN post.expires_at <= $now THEN 'expired'
     WHEN post.resolved THEN 'resolved'
     ELSE 'active' END`),
-  place: sql(`(
-    SELECT ${jsonObject<Place>()(placeFields('site'))} FROM places site WHERE site.id = post.place_id)`),
-  answer_count: sql(`(SELECT count(*) FROM answers answer WHERE ${countsFor('answer', 'post')})`),
-  lead_answer: LEAD_ANSWER,
 });
 
 export const POST_JSON = jsonObject<Post>()(postFields({}));

@@ -4,17 +4,18 @@ import { LIVE_FACT_HOLDS_MS, type Page, type Post, type PostDetail } from '@asky
 import type { Pool } from 'pg';
 import type { Caller } from '../caller';
 import type { Changes } from '../db/changes';
-import type { Found, JsonBytes } from '../db/json';
+import type { Found } from '../db/json';
 import { createMemory } from '../db/memory';
+import { pack, unpack } from '../db/packedJson';
 import { byNewest, NO_ID, type Dated } from '../db/paging';
 import { arrayOf, fragment, sql } from '../db/sql';
 import { statement } from '../db/statement';
 import { epochMs, milliseconds } from '../db/time';
-import { POST_DETAIL_JSON, POST_JSON } from './postJson';
+import { FIRST_COMMON_FIELD, POST_DETAIL_JSON, POST_JSON } from './postJson';
 import type { ViewerOf } from './viewers';
 import { readableBy } from './visibility';
 
-const POSTS_BYTES = 150e6;
+const POSTS_BYTES = 110e6;
 const DETAILS_BYTES = 16e6;
 
 const STRANGER = NO_ID;
@@ -43,22 +44,12 @@ type Row = Dated & { about: string; until: number | null; json: string };
 const selectPosts = statement(withParts(POST_JSON, ANSWERERS)).rows<Row>();
 const selectDetails = statement(withParts(POST_DETAIL_JSON, THREAD_PARTS)).rows<Row>();
 
-/** UTF-8, one byte to a character. V8 would spend two on each of a text with any Cyrillic or CJK. */
-const pack = (json: string) => Buffer.from(json).toString('latin1');
-const unpack = <Value>(packed: string) => Buffer.from(packed, 'latin1') as JsonBytes<Value>;
-
 export function rememberPosts(pool: Pool, changes: Changes, viewerOf: ViewerOf) {
   function readerOf(select: typeof selectPosts, maxBytes: number) {
     const load = async (userId: string, ids: string[], now: Date) =>
       (await select.all(pool, { userId, ids, now })).map(({ id, at, about, until, json }) => {
-        const packed = pack(json);
-        return {
-          id,
-          until,
-          about: about.split(','),
-          bytes: packed.length,
-          value: { id, at, packed },
-        };
+        const { own, shared, bytes } = pack(json, FIRST_COMMON_FIELD);
+        return { id, until, about: about.split(','), bytes, value: { id, at, own, shared } };
       });
     const forStrangers = createMemory(changes, maxBytes, (ids, now) => load(STRANGER, ids, now));
 
@@ -81,7 +72,7 @@ export function rememberPosts(pool: Pool, changes: Changes, viewerOf: ViewerOf) 
   return {
     async read(caller: Caller, id: string): Found<PostDetail> {
       const [detail] = await readDetails(caller, [id]);
-      return detail && unpack<PostDetail>(detail.packed);
+      return detail && unpack<PostDetail>([detail]);
     },
 
     /** Without those that the caller may not see. */
@@ -92,10 +83,8 @@ export function rememberPosts(pool: Pool, changes: Changes, viewerOf: ViewerOf) 
       order = byNewest,
     ): Found<Page<Post>> {
       const posts = await readPosts(caller, [...new Set(ids)]);
-      const items = posts.sort(order).map(post => post.packed);
-      return unpack<Page<Post>>(
-        `{"items":[${items.join()}],"next_cursor":${JSON.stringify(nextCursor ?? null)}}`,
-      );
+      const ending = `],"next_cursor":${JSON.stringify(nextCursor ?? null)}}`;
+      return unpack<Page<Post>>(posts.sort(order), '{"items":[', ending);
     },
   };
 }
