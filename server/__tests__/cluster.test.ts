@@ -9,7 +9,7 @@ import { useTestServer } from './support/testServer';
 
 const app = useTestServer();
 
-test('a burst of events from a busy server all reach another, in order', async () => {
+test('a burst of events from a busy server all reach another, in order, repeats too', async () => {
   const watcher = await (await app.signIn()).connect();
   const place_id = randomUUID();
   await watcher.join(placeRoom(place_id));
@@ -28,7 +28,7 @@ test('a burst of events from a busy server all reach another, in order', async (
     await cluster.leave();
   });
 
-  const ids = Array.from({ length: 2000 }, () => randomUUID());
+  const ids = Array.from({ length: 1000 }, () => randomUUID()).flatMap(id => [id, id]);
   for (const post_id of ids) {
     cluster.announcer.announce('answer:new', { post_id, place_id, lat: 0, lon: 0 });
   }

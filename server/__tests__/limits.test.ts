@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { readFile } from 'node:fs/promises';
 import { DAY, HOUR, placeRoom } from '@askyonder/core';
 import { beforeEach, expect, test } from 'vitest';
+import { createLimiter } from '../src/http/limiter';
 import { LIMITS, SIZE_LIMITS } from '../src/limits';
 import { ROUTES } from '../src/routes';
 import { readSettings } from '../src/settings';
@@ -56,6 +57,23 @@ test('a limit holds across two servers, for one person, until its window ends', 
   expect((await post(ana)).headers.get('retry-after')).toBe('2');
   app.clock.advance(1500);
   expect(await outcome(post(ana))).toBe(201);
+});
+
+test('uses that are counted together each count, in whatever order two servers have them', async () => {
+  const limits = { ...LIMITS, post: { ...LIMITS.post, max: 3 } };
+  const subjects = Array.from({ length: 50 }, () => randomUUID());
+  const spent = [subjects, subjects.toReversed()].flatMap(order => {
+    const { spend } = createLimiter(app.server().pool, limits, app.clock);
+    return [...order, ...order].map(subject =>
+      spend('post', subject).then(
+        () => subject,
+        error => error.code,
+      ),
+    );
+  });
+  expect((await Promise.all(spent)).sort()).toEqual(
+    subjects.flatMap(subject => [subject, subject, subject, 'rate_limited']).sort(),
+  );
 });
 
 test('an account makes 20 posts on its first day, and only those that are made count', async () => {

@@ -2,9 +2,10 @@ import { SECOND } from '@askyonder/core';
 import { RateLimiterMemory } from 'rate-limiter-flexible';
 import type { Clock } from '../clock';
 import type { Queryable } from '../db/statement';
+import { eachTurn } from '../db/together';
 import type { LimitName, Limits } from '../limits';
 import { Refusal } from '../refusal';
-import { countUse, uncountUse } from './limitCounts';
+import { countEach, countUse, uncountUse } from './limitCounts';
 
 export interface Limiter {
   /** Counts one use if it fits under `max`, and otherwise says how long until it would. */
@@ -31,9 +32,24 @@ export function createLimiter(db: Queryable, limits: Limits, clock: Clock): Limi
     return { used, retryAfterMs: used > max ? local.msBeforeNext : undefined };
   }
 
+  // A subject's second use in one turn, and one that does not fit, are left to `count`.
+  const countWithOthers = new Map(
+    Object.entries(limits)
+      .filter(([, { local }]) => !local)
+      .map(([name, limit]) => [
+        name,
+        eachTurn(async (subjects: readonly string[]) => {
+          const rows = await countEach(db, { ...limit, name, now: clock.now() }, subjects);
+          const counted = new Set(rows.map(({ subject }) => subject));
+          return subjects.map(subject => counted.delete(subject));
+        }),
+      ]),
+  );
+
   return {
     count,
     async spend(name, subject) {
+      if (await countWithOthers.get(name)?.(subject)) return;
       const { retryAfterMs } = await count(name, subject);
       if (retryAfterMs !== undefined) throw new Refusal('rate_limited', { retryAfterMs });
     },

@@ -1,4 +1,5 @@
 import { decode, encode } from '@msgpack/msgpack';
+import DataLoader from 'dataloader';
 import type { Namespace } from 'socket.io';
 import {
   ClusterAdapterWithHeartbeat,
@@ -17,7 +18,10 @@ interface Pointer {
   attachmentId: string;
 }
 
-const notify = statement(`SELECT pg_notify('${CHANNEL}', $payload)`, { prepare: false }).run;
+const notify = statement(
+  `SELECT count(pg_notify('${CHANNEL}', payload)) FROM unnest($payloads::text[]) payload`,
+  { prepare: false },
+).run;
 
 const insertAttachment = statement(
   'INSERT INTO socket_io_attachments (payload) VALUES ($payload) RETURNING id',
@@ -38,6 +42,12 @@ export const deleteOldAttachments = statement(
 
 /** A Socket.IO adapter that sends JSON with NOTIFY. Whoever listens to `CHANNEL` calls `receive`. */
 export class NotifyAdapter extends ClusterAdapterWithHeartbeat {
+  private sent = 0;
+  private readonly outgoing = new DataLoader<string, string>(
+    payloads => notify(this.db, { payloads }).then(() => payloads),
+    { cache: false },
+  );
+
   constructor(
     namespace: Namespace,
     private readonly db: Queryable,
@@ -59,12 +69,13 @@ export class NotifyAdapter extends ClusterAdapterWithHeartbeat {
   }
 
   private async send(message: ClusterMessage | ClusterResponse) {
-    let payload = JSON.stringify(message);
+    // Numbered, because PostgreSQL sends equal payloads only once in a transaction.
+    let payload = JSON.stringify({ ...message, nth: this.sent++ });
     if (Buffer.byteLength(payload) >= NOTIFY_LIMIT_BYTES) {
       const { id } = await insertAttachment(this.db, { payload: encode(message) });
       payload = JSON.stringify({ uid: message.uid, attachmentId: id } satisfies Pointer);
     }
-    await notify(this.db, { payload });
+    await this.outgoing.load(payload);
   }
 
   /** Gives no offset, because an app that reconnects refetches instead of replaying. */
