@@ -22,6 +22,9 @@ export const attachPhotos = (item: OwnerType) =>
   UPDATE photos SET owner_type = '${item}', owner_id = ${item}.id, position = ${POSITION}
   FROM ${item} WHERE ${OWN_PHOTOS} RETURNING photos.*)`);
 
+/** Stands in for `attachPhotos`. Most items have none, and their statement then starts sooner. */
+export const NO_PHOTOS = sql('attached AS (SELECT * FROM photos WHERE false)');
+
 interface Owner {
   type: OwnerType;
   id: string;

@@ -12,13 +12,15 @@ import {
 } from '@askyonder/core';
 import { accountsOf } from '../accounts/conditions';
 import type { Caller } from '../caller';
+import { sql } from '../db/sql';
 import { statement, type Queryable } from '../db/statement';
 import { ago } from '../db/time';
+import { eachTurn } from '../db/together';
 import type { PostAddress } from '../realtime/announcer';
 import { Refusal, refuseIf } from '../refusal';
 import { timeColumn } from './itemLookup';
 import { POST_ADDRESS } from './postJson';
-import { countsFor, isPublic, visibleTo } from './visibility';
+import { isAnswered, isPublic, visibleTo } from './visibility';
 
 /** A post that is being answered, and what the caller has given it so far. */
 export interface AnswerTarget
@@ -39,13 +41,12 @@ export interface AnswerTarget
   tap_id: string | null;
 }
 
-const selectTarget = statement(`
+const TARGET = sql(`
   SELECT ${POST_ADDRESS}, place.polygon, post.quick_question, post.live_only,
-    ${timeColumn('post', 'expires_at')}, post.author_id = $userId AS own, given.*,
-    EXISTS (SELECT FROM answers WHERE id = $id) AS sent,
-    post.live_only AND post.author_id = $userId
-      AND EXISTS (SELECT FROM answers answer WHERE ${countsFor('answer', 'post')}) AS may_reply,
-    EXISTS (SELECT FROM answers WHERE id = $replyTo AND post_id = post.id) AS knows_reply_to
+    ${timeColumn('post', 'expires_at')}, post.author_id = call.user_id AS own, given.*,
+    EXISTS (SELECT FROM answers WHERE id = call.id) AS sent,
+    post.live_only AND post.author_id = call.user_id AND ${isAnswered('post')} AS may_reply,
+    EXISTS (SELECT FROM answers WHERE id = call.reply_to AND post_id = post.id) AS knows_reply_to
   FROM posts post JOIN places place ON place.id = post.place_id, LATERAL (
     SELECT coalesce(max(ordinal), 0) + 1 AS ordinal,
       (count(*) FILTER (WHERE today))::integer AS given_today,
@@ -55,13 +56,36 @@ const selectTarget = statement(`
     FROM (
       SELECT id, ordinal, created_at, created_at > ${ago(DAY)} AS today,
         quick_answer IS NOT NULL AND created_at > ${ago(RETAP_WINDOW_MS)} AS tap,
-        author_id = $userId AND ${isPublic('answers')} AS changeable
-      FROM answers WHERE author_id = ANY (${accountsOf('$userId')}) AND post_id = post.id) earlier
+        author_id = call.user_id AND ${isPublic('answers')} AS changeable
+      FROM answers WHERE author_id = ANY (${accountsOf('call.user_id')}) AND post_id = post.id) earlier
   ) given
-  WHERE post.id = $postId AND ${visibleTo('post', '$userId')}`).rows<AnswerTarget>();
+  WHERE post.id = call.post_id AND ${visibleTo('post', 'call.user_id')}`);
 
-export const findTarget = (db: Queryable, caller: Caller, postId: string, answer: NewAnswer) =>
-  selectTarget.first(db, { ...caller, postId, id: answer.id, replyTo: answer.reply_to });
+const selectTargets = statement(`
+  SELECT call.nth, target.*
+  FROM json_to_recordset($calls) call (nth integer, user_id uuid, post_id uuid, id uuid, reply_to uuid),
+    LATERAL (${TARGET} OFFSET 0) target`).rows<AnswerTarget & { nth: number }>();
+
+interface Attempt {
+  caller: Caller;
+  postId: string;
+  answer: NewAnswer;
+}
+
+/** Starting the statement costs more than its lookups, so answers that arrive together share it. */
+export const targetFinder = (db: Queryable) =>
+  eachTurn(async (attempts: readonly Attempt[]) => {
+    const calls = attempts.map(({ caller, postId, answer: { id, reply_to } }, nth) => ({
+      nth,
+      user_id: caller.userId,
+      post_id: postId,
+      id,
+      reply_to,
+    }));
+    const now = new Date(Math.max(...attempts.map(({ caller }) => caller.now.getTime())));
+    const targets = await selectTargets.all(db, { now, calls: JSON.stringify(calls) });
+    return calls.map(({ nth }) => targets.find(target => target.nth === nth));
+  });
 
 export function answerProblem(
   { fix, quick_answer }: NewAnswer,

@@ -9,11 +9,17 @@ import type { Pool } from 'pg';
 import type { Caller } from '../caller';
 import { soonestFirst } from '../db/paging';
 import { inTransaction } from '../db/pool';
-import { sql } from '../db/sql';
+import { fragment, sql } from '../db/sql';
 import { jsonStatement, statement } from '../db/statement';
-import { attachPhotos, photoKeysOf, photosAreFree, replacePhotos } from '../photos/attachments';
+import {
+  attachPhotos,
+  NO_PHOTOS,
+  photoKeysOf,
+  photosAreFree,
+  replacePhotos,
+} from '../photos/attachments';
 import { IS_LIVE_PHOTO } from '../photos/uploads';
-import { findTarget, type AnswerTarget } from './answerRules';
+import { targetFinder, type AnswerTarget } from './answerRules';
 import { storedAnswer, type StoredAnswer, type WithPhotos } from './itemLookup';
 import { awardPoints } from './points';
 import { ANSWER_TO_POST_JSON, answerJson, THREAD } from './postJson';
@@ -35,7 +41,8 @@ export const activityValues = (caller: Caller) => ({
 
 // The post is held, so that it cannot be taken down in between. The author is locked before it,
 // as in a tip, or the two could deadlock. A repeat locks nothing.
-const insertAnswer = statement(`
+const insertWith = fragment(
+  (mayAttach, attach) => `
   WITH answer AS (
     INSERT INTO answers (id, post_id, author_id, body, quick_answer, is_live, verified_lat,
       verified_lon, reply_to, ordinal, points, created_at)
@@ -44,16 +51,24 @@ const insertAnswer = statement(`
     FROM users author, posts post
     WHERE author.id = $userId AND post.id = $postId AND ${isPublic('post')}
       AND NOT EXISTS (SELECT FROM answers WHERE id = $id)
-      AND ${photosAreFree(`(${IS_LIVE_PHOTO} OR NOT $live)`)}
+      AND ${mayAttach}
     FOR NO KEY UPDATE
     ON CONFLICT DO NOTHING
     RETURNING *
-  ), ${attachPhotos('answer')}, ${renewQuestion({ resolves: false })}, ${awardPoints('answer')}
-  SELECT ${answerJson({ users: 'awarded', photos: 'attached' })}::text AS json,
-    (SELECT post.kind = 'question'
-        AND NOT EXISTS (SELECT FROM answers earlier WHERE ${countsFor('earlier', 'post')})
-      FROM posts post WHERE post.id = answer.post_id) AS ticks_pin
-  FROM answer`).rows<{ ticks_pin: boolean }>();
+  ), ${attach}, ${renewQuestion({ resolves: false })}, ${awardPoints('answer')}`,
+);
+
+const NEW_JSON = answerJson({ users: 'awarded', photos: 'attached' });
+const TICKS_PIN = sql(`(
+  SELECT post.kind = 'question'
+    AND NOT EXISTS (SELECT FROM answers earlier WHERE ${countsFor('earlier', 'post')})
+  FROM posts post WHERE post.id = answer.post_id) AS ticks_pin`);
+
+const insertPlain = statement(`${insertWith('true', NO_PHOTOS)}
+  SELECT ${TICKS_PIN}, ${NEW_JSON}::text AS json FROM answer`).rows<{ ticks_pin: boolean }>();
+const insertPictured = statement(`
+  ${insertWith(photosAreFree(`(${IS_LIVE_PHOTO} OR NOT $live)`), attachPhotos('answer'))}
+  SELECT ${TICKS_PIN}, ${NEW_JSON}::text AS json FROM answer`).rows<{ ticks_pin: boolean }>();
 
 const insertTip = statement(`
   WITH tip AS (
@@ -90,8 +105,7 @@ const updateAnswer = statement('UPDATE answers SET body = $body, edited_at = $no
 export const answerQueries = (pool: Pool) => ({
   find: (caller: Caller, id: string) => storedAnswer.find(pool, caller, id),
   findSent: (caller: Caller, id: string) => selectSent.first(pool, { ...caller, id }),
-  findTarget: (caller: Caller, postId: string, answer: NewAnswer) =>
-    findTarget(pool, caller, postId, answer),
+  findTarget: targetFinder(pool),
   read: (caller: Caller, id: string) => selectOne(pool, { ...caller, id }),
 
   /** With no cursor, starts after those that come with the post. */
@@ -106,7 +120,7 @@ export const answerQueries = (pool: Pool) => ({
   /** Gives nothing when its id or ordinal is in use, the post has gone or a photo cannot be attached. */
   create(caller: Caller, post: AnswerTarget, { fix, quick_answer, ...answer }: NewAnswer) {
     const live = Boolean(fix);
-    return insertAnswer.first(pool, {
+    return (answer.photos.length > 0 ? insertPictured : insertPlain).first(pool, {
       ...activityValues(caller),
       ...answer,
       postId: post.post_id,

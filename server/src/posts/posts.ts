@@ -5,7 +5,7 @@ import type { Json } from '../db/json';
 import { fragment, sql } from '../db/sql';
 import { statement } from '../db/statement';
 import type { Sent } from '../http/repeats';
-import { attachPhotos, photosAreFree } from '../photos/attachments';
+import { attachPhotos, NO_PHOTOS, photosAreFree } from '../photos/attachments';
 import { heldPlaceId } from '../places/merged';
 import type { PostAddress } from '../realtime/announcer';
 import { NEW_POST_JSON, POST_ADDRESS, POST_DETAIL_JSON } from './postJson';
@@ -18,7 +18,7 @@ export const POST_NEWS = sql(`task AS (
   SELECT 'post', author_id, id, created_at FROM post)`);
 
 const insertWith = fragment(
-  more => `
+  (mayAttach, more) => `
   WITH post AS (
     INSERT INTO posts (id, kind, author_id, place_id, lat, lon, body, title, psa_category,
       quick_question, live_only, starts_at, ends_at, expires_at, created_at,
@@ -26,22 +26,25 @@ const insertWith = fragment(
     SELECT $id, $kind, $userId::uuid, place.id, place.lat, place.lon, $body, $title, $psa_category,
       $quick_question, $live_only, $starts_at, $ends_at, $expires_at, $now,
       $start_date, $end_date, $remind_at, $series_id, $repeats
-    FROM places place WHERE place.id = ${heldPlaceId('$place_id')} AND ${photosAreFree('true')}
+    FROM places place WHERE place.id = ${heldPlaceId('$place_id')} AND ${mayAttach}
     ON CONFLICT (id) DO NOTHING
     RETURNING *
-  ), ${POST_NEWS}, ${more} ${attachPhotos('post')}`,
+  ), ${POST_NEWS}, ${more}`,
 );
+const WITH_PHOTOS = insertWith(photosAreFree('true'), attachPhotos('post'));
 
-const insertPost = statement(`${insertWith('')}
+const insertPlain = statement(`${insertWith('true', NO_PHOTOS)}
+  SELECT ${POST_ADDRESS}, ${NEW_POST_JSON}::text AS json FROM post`).rows<PostAddress>();
+const insertPictured = statement(`${WITH_PHOTOS}
   SELECT ${POST_ADDRESS}, ${NEW_POST_JSON}::text AS json FROM post`).rows<PostAddress>();
 
-const insertSeries = statement(`${insertWith(`later AS (
+const insertSeries = statement(`${WITH_PHOTOS}, later AS (
     INSERT INTO posts (id, kind, author_id, place_id, lat, lon, body, title, created_at, series_id,
       repeats, dates_only, starts_at, ends_at, expires_at, start_date, end_date, remind_at)
     SELECT gen_random_uuid(), post.kind, post.author_id, post.place_id, post.lat, post.lon, post.body,
       post.title, post.created_at, post.id, post.repeats, true, date.starts_at, date.ends_at,
       date.expires_at, date.start_date, date.end_date, date.remind_at
-    FROM post, jsonb_populate_recordset(NULL::posts, $later) date),`)}
+    FROM post, jsonb_populate_recordset(NULL::posts, $later) date)
   SELECT ${POST_ADDRESS} FROM post`).rows<PostAddress>();
 
 const NO_EVENT = {
@@ -68,6 +71,7 @@ export const postQueries = (pool: Pool) => ({
   /** Gives nothing when the id is in use, the place is unknown or a photo cannot be attached. */
   async create(caller: Caller, post: PostValues, series?: Series): Promise<Created | undefined> {
     const values = { ...caller, ...post, ...NO_EVENT, ...post.date };
+    const insertPost = post.photos.length > 0 ? insertPictured : insertPlain;
     if (!series?.later.length) return insertPost.first(pool, values);
 
     const later = JSON.stringify(series.later);

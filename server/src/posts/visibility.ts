@@ -30,3 +30,11 @@ export const countsFor = fragment(
   (answer, post) => `(${answer}.post_id = ${post}.id AND ${visibleTo(answer, '$userId')}
     AND (${answer}.author_id <> ${post}.author_id OR ${post}.kind <> 'question'))`,
 );
+
+/** Whether the asker has had an answer. */
+export const isAnswered = fragment(
+  post => `EXISTS (
+  SELECT FROM answers answer
+  WHERE answer.post_id = ${post}.id AND answer.author_id <> ${post}.author_id
+    AND ${visibleTo('answer', `${post}.author_id`)})`,
+);

@@ -33,7 +33,7 @@ export const answerRoutes = [
     async handle({ caller, params, body }, { answers, photos, announcer, wake }: Parts) {
       // Goes round again only when another of the caller's answers was stored in between.
       for (let triedAs = 0; ;) {
-        const target = await answers.findTarget(caller, params.id, body);
+        const target = await answers.findTarget({ caller, postId: params.id, answer: body });
         // A repeat succeeds even when the answer could no longer be given.
         if (!target || target.sent) {
           return repeatOf(found(await answers.findSent(caller, body.id)), caller);
