@@ -104,6 +104,18 @@ describe('questions nearby', () => {
     expect(await nearby()).toEqual([near.id, far.id, answered.id]);
   });
 
+  test('fill a page with the newest unanswered ones of a busy place', async () => {
+    await asker.answer(await other.ask(place));
+    await askAt(600, other);
+    const busy = await other.addPlace(northOf(place, 300));
+    const newestFirst = [];
+    for (let nth = 0; nth < 22; nth++) {
+      app.clock.advance(1);
+      newestFirst.unshift((await (nth % 2 ? asker : other).ask(busy)).id);
+    }
+    expect(await nearby()).toEqual(newestFirst.slice(0, 20));
+  });
+
   test('are only those that the caller could answer', async () => {
     const [blocker, leaver] = await app.people(2);
     const open = await askAt(10);

@@ -1,5 +1,13 @@
 import { randomUUID } from 'node:crypto';
-import { DAY, HOUR, LEVEL_POINTS, PAGE_SIZE, SECOND, sharedTranslations } from '@askyonder/core';
+import {
+  DAY,
+  distanceM,
+  HOUR,
+  LEVEL_POINTS,
+  PAGE_SIZE,
+  SECOND,
+  sharedTranslations,
+} from '@askyonder/core';
 import { describe, expect, test } from 'vitest';
 import { FAN_OUTS } from '../src/notifications/fanOut';
 import { apiClient, listedIds, ok, outcome } from './support/client';
@@ -126,6 +134,44 @@ describe('nearby events', () => {
     for (const person of untold) expect(await kindsOf(person)).toEqual([]);
   });
 
+  test.each([
+    ['in town', { lat: 12, lon: 12 }],
+    ['across 180°', { lat: -17, lon: 179.99 }],
+    ['far north', { lat: 78, lon: 15 }],
+    ['across a pole', { lat: 89.98, lon: 40 }],
+  ])('everyone in range hears once, whatever their id and radius: %s', async (name, centre) => {
+    const ana = await app.signIn();
+    const crowd = await app.sql(
+      `WITH crowd AS (
+        INSERT INTO users (id, phone_hash, created_at)
+        SELECT md5($1 || n)::uuid, $1 || n, now() FROM generate_series(1, 600) n
+        RETURNING id, abs(hashtext(phone_hash)) AS roll
+      ), prefs AS (
+        INSERT INTO notification_prefs
+        SELECT id, true, roll % 7 > 0, true, true, (ARRAY[1, 4, 5, 6, 50])[1 + roll % 5] FROM crowd
+        WHERE roll % 3 > 0 RETURNING *
+      ), placed AS (
+        INSERT INTO positions (user_id, lat, lon, precise, fixed_at)
+        SELECT id, ST_Y(spot::geometry), ST_X(spot::geometry), true, $4
+        FROM crowd, ST_Project(ST_MakePoint($3, $2)::geography, roll % 8009, roll % 359 / 57.3) spot
+        RETURNING *)
+      SELECT user_id, lat, lon, nearby_events, event_radius_km FROM placed LEFT JOIN prefs USING (user_id)`,
+      [name, centre.lat, centre.lon, new Date(app.clock.now())],
+    );
+    const inRange = crowd.filter(
+      one =>
+        one.nearby_events !== false && distanceM(centre, one) <= (one.event_radius_km ?? 5) * 1000,
+    );
+
+    const event = await ana.postEvent(await ana.addPlace(centre));
+    await settled(app);
+
+    const told = await app.sql('SELECT user_id FROM notifications WHERE post_id = $1', [event.id]);
+    const idsOf = people => people.map(({ user_id }) => user_id).sort();
+    expect(inRange.length).toBeGreaterThan(200);
+    expect(idsOf(told)).toEqual(idsOf(inRange));
+  });
+
   test('a position counts for seven days', async () => {
     const { ana, place } = await followedPlace();
     const cleo = await neighbour();
@@ -178,9 +224,9 @@ describe('nearby events', () => {
       `INSERT INTO fan_outs (kind, post_id) SELECT 'nearby_event', id FROM posts WHERE place_id = $1`,
       [place.id],
     );
-    const { kind, run } = FAN_OUTS.find(({ kind }) => kind === 'nearby_event');
+    const { kind, lanes, run } = FAN_OUTS.find(({ kind }) => kind === 'nearby_event');
     const now = new Date(app.clock.now());
-    const onePost = { kind, now, sendAt: now, limit: 1 };
+    const onePost = { kind, lane: lanes.at(-1), now, sendAt: now, limit: 1 };
     await Promise.all(Array.from({ length: 12 }, () => run(app.server().pool, onePost)));
 
     expect(await kindsOf(cleo)).toHaveLength(5);

@@ -37,6 +37,26 @@ test('a fan-out is sent to open apps on any server, once, and only stored for th
   await other.close();
 });
 
+test('an answer is sent to an open app on another server, and only stored for a closed one', async () => {
+  app.clock.advance(1);
+  const [ana, closed, helper] = await app.people(3);
+  const question = await ana.ask(await ana.addPlace({ lat: 1, lon: 1 }));
+  await ok(closed.put(`/posts/${question.id}/me-too`));
+  const other = await app.startAnother();
+  const phone = await ana.connect(other.url);
+
+  const { id } = await helper.answer(question);
+
+  await hearsOnly(phone, question);
+  expect(
+    await app.sql('SELECT user_id, tries FROM notifications WHERE answer_id = $1 ORDER BY 2', [id]),
+  ).toEqual([
+    { user_id: closed.id, tries: 0 },
+    { user_id: ana.id, tries: 1 },
+  ]);
+  await other.close();
+});
+
 test('an app that opens, and catches up, while a fan-out is under way still hears', async () => {
   app.clock.advance(1);
   const [ana, ben] = await app.people(2);

@@ -20,13 +20,13 @@ interface Work {
   step(now: Date, db: PoolShare): Promise<boolean>;
 }
 
-/** On a busy server, this much rest between runs turns many small batches into one. */
-const REST_MS = 20;
+/** On a busy server, this long between the starts of two runs turns many small batches into one. */
+const GATHER_MS = 20;
 
 /** Runs one step at a time: at the start, soon after each `wake`, and on every poll. */
 export function startWorker({ pool, clock, logger }: WorkerParts, work: Work) {
   const db = shareOfPool(pool)[work.urgent ? 'urgent' : 'bulk'];
-  let restedAt = 0;
+  let nextStart = 0;
   let running: Promise<void> | undefined;
   let scheduled: NodeJS.Timeout | undefined;
   let wanted = false;
@@ -35,20 +35,20 @@ export function startWorker({ pool, clock, logger }: WorkerParts, work: Work) {
   async function run() {
     scheduled = undefined;
     wanted = false;
+    nextStart = performance.now() + GATHER_MS;
     try {
       while ((await work.step(new Date(clock.now()), db)) && !closed);
     } catch (err) {
       logger.error({ err, worker: work.name }, 'Background work failed, and will be tried again');
     }
     running = undefined;
-    restedAt = performance.now() + REST_MS;
     if (wanted) wake();
   }
 
   function wake() {
     wanted = true;
     if (running || closed) return;
-    scheduled ??= setTimeout(() => (running = run()), Math.max(0, restedAt - performance.now()));
+    scheduled ??= setTimeout(() => (running = run()), Math.max(0, nextStart - performance.now()));
   }
 
   const poll = setInterval(wake, work.pollMs ?? SECOND);

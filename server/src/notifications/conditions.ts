@@ -4,7 +4,7 @@ import { isDeleted, notBanned, notBlocked } from '../accounts/conditions';
 import { within } from '../db/geography';
 import { fragment } from '../db/sql';
 import { ago } from '../db/time';
-import { isOpenQuestion, isPublic, visibleTo } from '../posts/visibility';
+import { isOpenQuestion, isPublic } from '../posts/visibility';
 import { hasAllowance } from './allowances';
 import { WAVE } from './rules';
 
@@ -49,13 +49,6 @@ export const isAsking = fragment(
 /** An open question with an asker who can still read the answer. */
 export const needsHelp = fragment(
   post => `(${isAsking(post)} AND NOT ${isDeleted(`${post}.author_id`)})`,
-);
-
-export const isAnswered = fragment(
-  post => `EXISTS (
-  SELECT FROM answers answer
-  WHERE answer.post_id = ${post}.id AND answer.author_id <> ${post}.author_id
-    AND ${visibleTo('answer', `${post}.author_id`)})`,
 );
 
 /** Whether a position still says where someone is standing. */

@@ -32,8 +32,8 @@ interface Queue {
 
 type Batch = (
   db: PoolShare,
-  batch: { now: Date; limit: number },
-) => Promise<{ more: boolean; raised: boolean }>;
+  batch: { now: Date; limit: number; sendAt: Date | null },
+) => Promise<{ more: boolean; due: boolean }>;
 
 /** Starts a worker for each queue in PostgreSQL, so that none waits for another. */
 export function startNotifier({ io, cluster, createPushGateway, ...parts }: NotifierOptions) {
@@ -51,9 +51,10 @@ export function startNotifier({ io, cluster, createPushGateway, ...parts }: Noti
         const limit = next;
         // If this fails, start again from one: a batch too large for the timeout would never pass.
         next = 1;
-        const { more, raised } = await raise(db, { now, limit });
+        const sendAt = createPushGateway ? now : null;
+        const { more, due } = await raise(db, { now, limit, sendAt });
         next = Math.min(limit * 2, largest);
-        if (raised) delivery.wake();
+        if (due) delivery.wake();
         return more;
       },
     });
@@ -64,11 +65,11 @@ export function startNotifier({ io, cluster, createPushGateway, ...parts }: Noti
     askThoseThere,
   );
 
-  const fanOuts = FAN_OUTS.flatMap(({ kind, workers, postsAtOnce, run }) =>
-    Array.from({ length: workers }, () => ({
+  const fanOuts = FAN_OUTS.flatMap(({ kind, lanes, postsAtOnce, run }) =>
+    lanes.map(lane => ({
       kind,
       ...raiseInBatches({ name: `fan-out ${kind}`, largest: postsAtOnce }, (db, batch) =>
-        run(db, { ...batch, kind, sendAt: createPushGateway ? batch.now : null }),
+        run(db, { ...batch, kind, lane }),
       ),
     })),
   );

@@ -1,15 +1,20 @@
-// With no push vendor, only an open app can be reached, and most of a crowd has none. So a fan-out
-// only stores. PostgreSQL tells every server as it commits, and each queues its own readers' share.
-// An app that connects later than that finds its notification when it catches up.
+// With no push vendor, only an open app can be reached, and most readers have none. So tasks and
+// fan-outs only store. PostgreSQL tells every server as they commit, and each queues its own readers'
+// share. An app that connects later than that finds its notification when it catches up.
 import { isoTime } from '../db/json';
-import { sql } from '../db/sql';
+import { fragment, sql } from '../db/sql';
 import { statement } from '../db/statement';
 import { startWorker, type WorkerParts } from '../jobs/worker';
 import { userRoom } from '../realtime/announcer';
 import { STORED_CHANNEL } from '../realtime/cluster';
 import type { SocketServer } from '../realtime/sockets';
 
-export const SIGNAL_STORED = sql(`pg_notify('${STORED_CHANNEL}', ${isoTime('$now::timestamptz')})`);
+/** Ends a statement that has `raised` notifications. With no `$sendAt`, none is due, and it signals. */
+export const signalStored = fragment(
+  toCrowd => `$sendAt IS NOT NULL AND EXISTS (TABLE raised) AS due, (
+  SELECT pg_notify('${STORED_CHANNEL}', json_build_array(${isoTime('$now::timestamptz')}, ${toCrowd})::text)
+  WHERE $sendAt IS NULL AND EXISTS (TABLE raised))`,
+);
 
 const NEVER_QUEUED = sql('created_at = ANY ($times) AND send_at IS NULL AND tries = 0');
 
@@ -24,29 +29,36 @@ const queue = statement(`
     SELECT ctid FROM notifications WHERE user_id = ANY ($readers) AND ${NEVER_QUEUED}
     FOR UPDATE SKIP LOCKED))`).run;
 
-/** `onStored` takes the time that a fan-out gave its notifications. */
+/** `onStored` takes what `signalStored` sent. */
 export function queueForOpenApps(parts: WorkerParts, io: SocketServer, onQueued: () => void) {
-  const stored: string[] = [];
   const isHere = (userId: string) => io.sockets.adapter.rooms.has(userRoom(userId));
 
-  const worker = startWorker(parts, {
-    name: 'open apps',
-    async step(now, db) {
-      const times = [...stored];
-      if (times.length === 0) return false;
-      const readers = (await selectReaders(db, { times })).readers.filter(isHere);
-      if (readers.length > 0 && (await queue(db, { now, times, readers }))) onQueued();
-      stored.splice(0, times.length);
-      return stored.length > 0;
-    },
-  });
+  function startQueuing(urgent: boolean) {
+    const stored: string[] = [];
+    const worker = startWorker(parts, {
+      name: 'open apps',
+      urgent,
+      async step(now, db) {
+        const times = [...stored];
+        if (times.length === 0) return false;
+        const readers = (await selectReaders(db, { times })).readers.filter(isHere);
+        if (readers.length > 0 && (await queue(db, { now, times, readers }))) onQueued();
+        stored.splice(0, times.length);
+        return false;
+      },
+    });
+    return { stored, ...worker };
+  }
+  const [few, crowds] = [startQueuing(true), startQueuing(false)];
 
   return {
-    onStored(time: string) {
+    onStored(signal: string) {
       if (io.sockets.sockets.size === 0) return;
+      const [time, toCrowd] = JSON.parse(signal) as [string, boolean];
+      const { stored, wake } = toCrowd ? crowds : few;
       stored.push(time);
-      worker.wake();
+      wake();
     },
-    close: worker.close,
+    close: () => Promise.all([few.close(), crowds.close()]),
   };
 }

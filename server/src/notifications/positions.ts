@@ -1,20 +1,22 @@
 import type { Point, Region } from '@askyonder/core';
 import { isDeleted } from '../accounts/conditions';
 import { columns, jsonObject } from '../db/json';
-import { fragment, sql } from '../db/sql';
+import { arrayOf, fragment, sql } from '../db/sql';
 import { statement } from '../db/statement';
-import { isAnswered, isAsking, isCurrent, mayBeAsked, REACH_M } from './conditions';
+import { isAnswered } from '../posts/visibility';
+import { isAsking, isCurrent, mayBeAsked } from './conditions';
 import { needsPosition } from './prefs';
 import { NEARBY } from './regions';
 
-interface QuestionInReach {
-  id: string;
+export interface QuestionInReach {
+  post_id: string;
+  place_id: string;
   author_id: string;
   /** The people who were already there are being asked in waves, or no longer need to be. */
   left_to_waves: boolean;
 }
 
-export type NearbyPlace = Region & { metres: number; questions: QuestionInReach[] };
+type NearbyPlace = Region & { metres: number };
 
 export const mayKeepPosition = fragment(
   user => `EXISTS (
@@ -35,20 +37,18 @@ const QUESTIONS_LOOKED_AT = 20;
 // Askers take turns, so that none can hide the others.
 const NEWEST_QUESTIONS = sql(`
   SELECT id, author_id, place_id, created_at FROM posts post
-  WHERE post.place_id = nearby.place_id AND ${isAsking('post')}
+  WHERE post.place_id = reached.id AND ${isAsking('post')}
   ORDER BY row_number() OVER (PARTITION BY author_id ORDER BY created_at DESC), created_at DESC
   LIMIT ${QUESTIONS_LOOKED_AT}`);
 
-// What the caller could be asked at a place within reach, unanswered questions first.
-const QUESTIONS_IN_REACH = sql(`ARRAY(
-  SELECT ${jsonObject<QuestionInReach>()({
-    ...columns('post', 'id', 'author_id'),
-    left_to_waves: `EXISTS (SELECT FROM waves WHERE post_id = post.id) OR ${isAnswered('post')}`,
-  })}
-  FROM (${NEWEST_QUESTIONS}) post
-  WHERE nearby.metres <= ${REACH_M} AND NOT ${isDeleted('post.author_id')}
-    AND ${mayBeAsked('$userId', 'post')}
-  ORDER BY ${isAnswered('post')}, post.created_at DESC)`);
+/** What the caller could be asked at these places, unanswered questions first. */
+export const questionsAt = statement(`
+  SELECT post.id AS post_id, post.place_id, post.author_id,
+    EXISTS (SELECT FROM waves WHERE post_id = post.id) OR ${isAnswered('post')} AS left_to_waves
+  FROM unnest(${arrayOf('uuid', '$places')}) reached (id), LATERAL (
+    SELECT * FROM (${NEWEST_QUESTIONS}) post
+    WHERE NOT ${isDeleted('post.author_id')} AND ${mayBeAsked('$userId', 'post')} OFFSET 0) post
+  ORDER BY ${isAnswered('post')}, post.created_at DESC`).rows<QuestionInReach>().all;
 
 /**
  * Saves a position, and gives the places with questions around it, nearest first. A statement
@@ -64,7 +64,6 @@ export const savePosition = statement(`
       SELECT ${jsonObject<NearbyPlace>()({
         ...columns('nearby', 'place_id', 'metres'),
         ...columns('place', 'lat', 'lon', 'polygon'),
-        questions: QUESTIONS_IN_REACH,
       })}
       FROM places place WHERE place.id = nearby.place_id)
     FROM nearby ORDER BY metres)) AS places`).rows<{

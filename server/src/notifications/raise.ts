@@ -12,7 +12,8 @@ export const storeNotifications = fragment(
   (source, names, values, turn, sendAt) => `
   INSERT INTO notifications (user_id, created_at, send_at, turn, quiet_hours, ${names})
   SELECT user_id, $now, ${sendAt}, ${turn}, prefs.quiet_hours, ${values}
-  FROM ${source} LEFT JOIN notification_prefs prefs USING (user_id)
+  FROM ${source} LEFT JOIN (
+    SELECT user_id, quiet_hours FROM notification_prefs WHERE quiet_hours IS NOT NULL) prefs USING (user_id)
   ORDER BY user_id`,
 );
 

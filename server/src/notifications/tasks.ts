@@ -4,6 +4,8 @@ import { commaList, fragment, sql } from '../db/sql';
 import { statement } from '../db/statement';
 import { isPublic } from '../posts/visibility';
 import { isAsking, isAudienceOf, isStillNews, mayBeAt, wants } from './conditions';
+import { LANES } from './fanOut';
+import { signalStored } from './openApps';
 import { storeNotifications } from './raise';
 
 // Below, OFFSET 0 keeps a lateral subquery whole, so that it is an index lookup for each task however
@@ -62,12 +64,14 @@ const FIRST_WAVES = sql(`wave AS (
 
 // Step 4 leaves each audience that could be a crowd to the fan-out, so that nothing here waits for it.
 const FAN_OUTS = sql(`queued AS (
-  INSERT INTO fan_outs (kind, post_id)
-  SELECT 'followed', id FROM post
-  WHERE (SELECT true FROM follows WHERE place_id = post.place_id ORDER BY user_id LIMIT 1)
-  UNION ALL SELECT 'nearby_event', id FROM post WHERE kind = 'event'
-  UNION ALL SELECT 'nearby_alert', id FROM post
-  WHERE psa_category = ANY ('{${commaList(NEARBY_ALERT_CATEGORIES)}}')
+  INSERT INTO fan_outs (kind, post_id, last_reader, until_reader)
+  SELECT * FROM (
+    SELECT 'followed' AS kind, id FROM post
+    WHERE (SELECT true FROM follows WHERE place_id = post.place_id ORDER BY user_id LIMIT 1)
+    UNION ALL SELECT 'nearby_event', id FROM post WHERE kind = 'event'
+    UNION ALL SELECT 'nearby_alert', id FROM post
+    WHERE psa_category = ANY ('{${commaList(NEARBY_ALERT_CATEGORIES)}}')
+  ) audience JOIN ${LANES} USING (kind)
   RETURNING kind)`);
 
 const wantsAnswersFrom = fragment(
@@ -140,12 +144,12 @@ const NEWS_COLUMNS = sql('kind, post_id, answer_id, fact_id, level');
  */
 export const runTasks = statement(`
   WITH ${TASKS}, ${ITEMS}, ${FIRST_WAVES}, ${FAN_OUTS}, ${CONVERSATIONS}, ${FACTS}, ${OUTDATED}, ${NEWS},
-    raised AS (${storeNotifications('news', NEWS_COLUMNS, NEWS_COLUMNS, 'turn', '$now')} RETURNING 1)
-  SELECT (SELECT count(*) FROM taken) = $limit AS more, EXISTS (TABLE raised) AS raised,
-    EXISTS (TABLE put_off) AS crowds,
+    raised AS (${storeNotifications('news', NEWS_COLUMNS, NEWS_COLUMNS, 'turn', '$sendAt')} RETURNING 1)
+  SELECT (SELECT count(*) FROM taken) = $limit AS more,
+    EXISTS (TABLE put_off) AS crowds, ${signalStored('$crowded')},
     EXISTS (TABLE wave) AS waves, ARRAY(SELECT DISTINCT kind FROM queued) AS fan_outs`).rows<{
   more: boolean;
-  raised: boolean;
+  due: boolean;
   crowds: boolean;
   waves: boolean;
   fan_outs: string[];

@@ -5,7 +5,8 @@ import { fragment } from '../db/sql';
 import { statement } from '../db/statement';
 import { milliseconds } from '../db/time';
 import type { PoolShare } from '../jobs/poolShare';
-import { isAnswered, mayBeAsked, mayBeAt, needsHelp } from './conditions';
+import { isAnswered } from '../posts/visibility';
+import { mayBeAsked, mayBeAt, needsHelp } from './conditions';
 import { raiseArrivals, type Arrival } from './raise';
 import { WAVE } from './rules';
 
@@ -76,10 +77,10 @@ export const askThoseThere = (share: PoolShare, { now, limit }: { now: Date; lim
   share.transaction(async db => {
     await waitForTurn(db);
     const waves = await selectWaves(db, { now, limit });
-    if (waves.length === 0) return { raised: false, more: false };
+    if (waves.length === 0) return { due: false, more: false };
 
     const { asked, repeated, ended } = choosePeople(waves);
     await finishWaves(db, { now, repeated, ended });
     const more = waves.length === limit || repeated.length + ended.length < waves.length;
-    return { raised: await raiseArrivals(db, now, asked), more };
+    return { due: await raiseArrivals(db, now, asked), more };
   });

@@ -10,7 +10,7 @@ import { createAnnouncer } from './announcer';
 import { CHANNEL, deleteOldAttachments, NotifyAdapter } from './notifyAdapter';
 import type { SocketServer } from './sockets';
 
-/** PostgreSQL itself speaks on this channel, as it commits a fan-out. */
+/** PostgreSQL itself speaks on this channel, as it commits notifications. */
 export const STORED_CHANNEL = 'notifications_stored';
 
 interface Options {
@@ -43,7 +43,7 @@ export function joinCluster(io: SocketServer, { databaseUrl, logger, onRecovered
 
   const channels = {
     [CHANNEL]: (payload: string) => void adapter.receive(payload),
-    [STORED_CHANNEL]: (time: string) => progress.emit('stored', time),
+    [STORED_CHANNEL]: (signal: string) => progress.emit('stored', signal),
   };
   const listener = startListener(channels, {
     databaseUrl,
@@ -73,7 +73,7 @@ export function joinCluster(io: SocketServer, { databaseUrl, logger, onRecovered
 
   return {
     announcer,
-    onStored: (listen: (time: string) => void) => void progress.on('stored', listen),
+    onStored: (listen: (signal: string) => void) => void progress.on('stored', listen),
     async ready() {
       if (hearing) return;
       await once(progress, 'hearing', { signal: AbortSignal.timeout(20 * SECOND) }).catch(() => {

@@ -1,0 +1,15 @@
+-- Up Migration
+
+-- An event's readers are split by their ids, and each part is a fan-out of its own.
+ALTER TABLE fan_outs
+  ADD COLUMN until_reader uuid NOT NULL DEFAULT 'ffffffff-ffff-ffff-ffff-ffffffffffff';
+
+-- Unlike positions_nearby, it passes over the people of other parts without reading their rows.
+CREATE INDEX positions_by_latitude ON positions (lat, lon, user_id);
+CREATE INDEX prefs_by_event_radius ON notification_prefs (event_radius_km, user_id)
+  WHERE nearby_events;
+-- Read for every notification, and few people have any.
+CREATE INDEX prefs_with_quiet_hours ON notification_prefs (user_id) WHERE quiet_hours IS NOT NULL;
+
+-- A precision would have every charge round each time again. Room on its page spares the index.
+ALTER TABLE event_alerts ALTER alerted_at TYPE timestamptz[], SET (fillfactor = 50);
