@@ -10,6 +10,7 @@ import { SegmentBuilder } from './segmentBuilder';
 
 const LOTS = 2 ** 16;
 const PLACES_AT_ONCE = 500;
+const STAMPS_AT_ONCE = 8192;
 /** Segments are merged until each is over this many times the next, so that there are few to search. */
 const SPREAD = 16;
 
@@ -24,7 +25,8 @@ const selectStamps = statement(`
     coalesce(json_agg(stamp), '[]') AS sums
   FROM (
     SELECT lot_of(id) AS lot, sum(${STAMP}) AS stamp, count(*) AS size FROM places
-    WHERE merged_into IS NULL GROUP BY 1
+    WHERE lot_of(id) >= $first AND lot_of(id) < $first + ${STAMPS_AT_ONCE} AND merged_into IS NULL
+    GROUP BY 1
   ) lots`).rows<{ total: number; lots: number[]; sums: number[] }>();
 
 type Row = StoredPlace & Searchable & { stamp: number };
@@ -60,7 +62,7 @@ export function holdPlaces(db: Queryable, wordsOf = wordsOfPlace) {
   function replace(old: Segment[], made: Segment) {
     segments = [...segments, made]
       .filter(segment => segment.left > 0 && !old.includes(segment))
-      .sort((a, b) => b.left - a.left);
+      .sort((a, b) => b.size - a.size);
   }
 
   function* merge(sources: Segment[]) {
@@ -78,7 +80,7 @@ export function holdPlaces(db: Queryable, wordsOf = wordsOfPlace) {
     for (;;) {
       const busy = [...merges].flatMap(({ sources }) => sources);
       const idle = segments.filter(segment => !busy.includes(segment));
-      const at = idle.findLastIndex(({ left }, n) => left <= SPREAD * (idle[n + 1]?.left ?? 0));
+      const at = idle.findLastIndex(({ size }, n) => size <= SPREAD * (idle[n + 1]?.size ?? 0));
       if (at < 0) return;
       yield* merge(idle.slice(at));
     }
@@ -89,11 +91,17 @@ export function holdPlaces(db: Queryable, wordsOf = wordsOfPlace) {
       const lots = [...new Set(ids.map(lotOf))];
       return { lots, perLot: placesIn(segments) / LOTS + ids.length / lots.length };
     }
-    const { total, lots, sums } = await selectStamps.one(db);
     const stored = new Float64Array(LOTS);
-    lots.forEach((lot, index) => (stored[lot] = sums[index] ?? 0));
-    const stale = [...stored.keys()].filter(lot => stored[lot] !== stamps[lot]);
-    return { lots: stale, perLot: total / Math.max(1, lots.length) };
+    const stale = [];
+    let [places, lotsInUse] = [0, 0];
+    for (let first = 0; first < LOTS; first += STAMPS_AT_ONCE) {
+      const { total, lots, sums } = await selectStamps.one(db, { first });
+      lots.forEach((lot, index) => (stored[lot] = sums[index] ?? 0));
+      places += total;
+      lotsInUse += lots.length;
+    }
+    for (let lot = 0; lot < LOTS; lot++) if (stored[lot] !== stamps[lot]) stale.push(lot);
+    return { lots: stale, perLot: places / Math.max(1, lotsInUse) };
   }
 
   /** Reads those places again, or else all that have changed. If it fails, nothing has changed. */

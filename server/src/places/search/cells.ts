@@ -35,7 +35,8 @@ export const aroundBox = (box: BoundingBox) => anyOf(splitBox(box).map(inCells))
 const ROW_M = 305;
 
 /** Every place within so many metres, through the globe, has a number in this span. */
-export function numbersAround({ postings }: Segment, { lat }: Point, metres: number): Span {
+export function numbersAround({ postings, size }: Segment, { lat }: Point, metres: number): Span {
+  if (metres === Infinity) return { from: 0, to: size };
   const { words, starts } = postings;
   const cells = words.beginningWith(MARK.cell);
   const firstIn = (row: number) =>

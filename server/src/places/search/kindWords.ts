@@ -21,12 +21,14 @@ const KIND_DICTIONARY = Dictionary.of(KIND_PHRASES);
 const SHORTEST_PART = 4;
 const SHORTEST_MISTYPED = 6;
 
-const lookUp = (codes: Map<string, string[]>) => (phrase: string) =>
-  codes.get(phrase) ??
+const lookUpPlural = (codes: Map<string, string[]>, phrase: string) =>
   codes.get(phrase.replace(/(?<=...)s$/, '')) ??
   codes.get(phrase.replace(/(?<=...)es$/, '')) ??
   codes.get(phrase.replace(/ies$/, 'y')) ??
   [];
+
+const lookUp = (codes: Map<string, string[]>) => (phrase: string) =>
+  codes.get(phrase) ?? (phrase.endsWith('s') ? lookUpPlural(codes, phrase) : []);
 
 /** Those of core's kinds that the phrase names. */
 export const kindsCalled = lookUp(KINDS);

@@ -18,10 +18,13 @@ export function remembered<Result>(workOut: (segment: Segment) => Result) {
 
 export const withWords =
   (find: (words: Dictionary, segment: Segment) => Span[]): Match =>
-  segment =>
-    find(segment.postings.words, segment)
-      .filter(({ from, to }) => from < to)
-      .map(span => segment.placesWith(span));
+  segment => {
+    const lists: Lists = [];
+    for (const span of find(segment.postings.words, segment)) {
+      if (span.from < span.to) lists.push(segment.placesWith(span));
+    }
+    return lists;
+  };
 
 export const has = (mark: string, text: string) => withWords(words => [words.equalTo(mark + text)]);
 

@@ -26,23 +26,39 @@ export const meets = (match: Match) => (hit: Held) =>
 const bestFirst = (a: Hit, b: Hit) =>
   a.order - b.order || a.segment.records.tieBreak(a.place) - b.segment.records.tieBreak(b.place);
 
-/** Most places are ruled out here by their number alone, which is far quicker than looking them up. */
-function nextIn({ from, to }: Span, list: Uint32Array, start: number) {
-  let at = start;
-  // One comparison, whose result the processor can foresee, where two would be a toss-up.
-  while (at < list.length && ((list[at] ?? 0) - from) >>> 0 >= to - from) at++;
-  return at;
+/** Where a place must be to have a chance: its number in the span, and itself in the ball. */
+interface Reach extends Span {
+  centre: readonly [number, number, number];
+  squaredSteps: number;
+}
+
+function squaredSteps(space: Int32Array, place: number, centre: Reach['centre']) {
+  const x = (space[3 * place] ?? 0) - centre[0];
+  const y = (space[3 * place + 1] ?? 0) - centre[1];
+  const z = (space[3 * place + 2] ?? 0) - centre[2];
+  return x * x + y * y + z * z;
+}
+
+/** Most places are ruled out by their number alone, which is far quicker than looking them up. */
+function nextWithin(reach: Reach, space: Int32Array, list: Uint32Array, after: number) {
+  const { from, to, centre, squaredSteps: most } = reach;
+  for (let at = after + 1; at < list.length; at++) {
+    const place = list[at] ?? 0;
+    // One comparison, whose result the processor can foresee, where two would be a toss-up.
+    if ((place - from) >>> 0 < to - from && squaredSteps(space, place, centre) <= most) return at;
+  }
+  return -1;
 }
 
 /** How far off a place in this tier can be, and still come no later than `order`. */
-function reachOf(order: number, tierM: number) {
+function metresLeft(order: number, tierM: number) {
   if (order < FAR_OFF_M) return Math.min(NEARBY_M, order - tierM);
   return Math.max(NEARBY_M, order - FAR_OFF_M - tierM);
 }
 
 /** What is nearby comes first, then what meets an earlier tier, and then the nearest. */
 export function rank(places: HeldPlaces, near: Point, tiers: Match[], limit: number) {
-  const [x, y, z] = inSpace(near);
+  const centre = inSpace(near);
   let best: Hit[] = [];
 
   /** Gives the order that a place must now beat. */
@@ -51,30 +67,29 @@ export function rank(places: HeldPlaces, near: Point, tiers: Match[], limit: num
     return best[limit - 1]?.order ?? Infinity;
   }
 
+  function reachIn(segment: Segment, metres: number): Reach {
+    const { from, to } = numbersAround(segment, near, metres);
+    return { from, to, centre, squaredSteps: (metres / STEP_M + 1) ** 2 };
+  }
+
   function addBest(segment: Segment, match: Match, tierM: number, taken: Set<number>) {
     const { space, struckOut } = segment;
     let worst = trim();
     if (worst < tierM) return;
-    const inReach = () => numbersAround(segment, near, reachOf(worst, tierM));
-    let numbers = worst < Infinity ? inReach() : { from: 0, to: segment.size };
+    const lists = match(segment);
+    if (lists.length === 0) return;
+    let reach = reachIn(segment, metresLeft(worst, tierM));
 
-    for (const list of match(segment)) {
-      for (
-        let at = nextIn(numbers, list, 0);
-        at < list.length;
-        at = nextIn(numbers, list, at + 1)
-      ) {
+    for (const list of lists) {
+      for (let at = -1; (at = nextWithin(reach, space, list, at)) >= 0;) {
         const place = list[at] ?? 0;
-        const dx = (space[3 * place] ?? 0) - x;
-        const dy = (space[3 * place + 1] ?? 0) - y;
-        const dz = (space[3 * place + 2] ?? 0) - z;
-        const distance = Math.sqrt(dx * dx + dy * dy + dz * dz) * STEP_M;
+        const distance = Math.sqrt(squaredSteps(space, place, centre)) * STEP_M;
         const order = distance + tierM + (distance > NEARBY_M ? FAR_OFF_M : 0);
         if (order > worst || struckOut[place] || taken.has(place)) continue;
         taken.add(place);
         if (best.push({ segment, place, distance, order }) < 2 * limit) continue;
         worst = trim();
-        numbers = inReach();
+        reach = reachIn(segment, metresLeft(worst, tierM));
       }
     }
   }
