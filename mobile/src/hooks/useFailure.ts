@@ -1,6 +1,6 @@
 import { SECOND } from '@askyonder/core';
 import { useCallback, useEffect, useState } from 'react';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../i18n/useTranslation';
 import { wordError } from '../i18n/wordError';
 import type { ApiError } from '../lib/apiError';
 import { selectIsOffline } from '../offline/connection';

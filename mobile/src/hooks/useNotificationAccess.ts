@@ -1,5 +1,5 @@
-import { useTranslation } from 'react-i18next';
 import { permissionLabel } from '../i18n/permissionLabel';
+import { useTranslation } from '../i18n/useTranslation';
 import {
   requestNotificationPermission,
   useNotificationPermission,

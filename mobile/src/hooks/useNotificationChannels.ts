@@ -1,5 +1,5 @@
 import { useEffect } from 'react';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../i18n/useTranslation';
 import { useDevice } from '../store/hooks';
 
 /** Keeps the names in Android's notification settings in the app's language. */

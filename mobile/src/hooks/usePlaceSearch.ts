@@ -9,9 +9,9 @@ import {
 } from '@askyonder/core';
 import sortBy from 'lodash/sortBy';
 import { useMemo } from 'react';
-import { useTranslation } from 'react-i18next';
 import { categoryName } from '../i18n/placeWording';
 import { useLanguage } from '../i18n/useLanguage';
+import { useTranslation } from '../i18n/useTranslation';
 import { errorToShow } from '../lib/apiError';
 import { placesApi, type PlaceSearch } from '../lib/places';
 import { useIsOffline } from './useIsOffline';

@@ -1,6 +1,6 @@
 import { MINUTE } from '@askyonder/core';
 import { NavigationContext } from '@react-navigation/native';
-import { useCallback, useContext, useEffect, useEffectEvent, useState } from 'react';
+import { useCallback, useContext, useEffect, useEffectEvent, useRef, useState } from 'react';
 import { selectIsInUse } from '../state/phoneState';
 import { useAppStore } from '../store/hooks';
 
@@ -43,11 +43,15 @@ export function useKeptCurrent(query: Query) {
 export function useRefresh(query: Query) {
   const [isRefreshing, setRefreshing] = useState(false);
   useKeptCurrent(query);
-  const { isUninitialized, refetch } = query;
+  const latest = useRef(query);
+  useEffect(() => {
+    latest.current = query;
+  });
+  // It never changes, so a query's starting draws nothing again.
   const refresh = useCallback(() => {
-    if (isUninitialized) return;
+    if (latest.current.isUninitialized) return;
     setRefreshing(true);
-    refetch().then(() => setRefreshing(false));
-  }, [isUninitialized, refetch]);
+    latest.current.refetch().then(() => setRefreshing(false));
+  }, []);
   return { refresh, isRefreshing };
 }

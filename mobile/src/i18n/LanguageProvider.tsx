@@ -1,8 +1,9 @@
 import type { Language } from '@askyonder/core';
 import { useMemo, type ReactNode } from 'react';
-import { I18nextProvider } from 'react-i18next';
+import { useTranslation } from 'react-i18next';
 import { createTranslator } from './translations';
 import { LanguageContext } from './useLanguage';
+import { TranslationContext } from './useTranslation';
 
 export function LanguageProvider({
   language,
@@ -12,9 +13,10 @@ export function LanguageProvider({
   children: ReactNode;
 }) {
   const i18n = useMemo(() => createTranslator(language), [language]);
+  const translation = useTranslation(undefined, { i18n });
   return (
     <LanguageContext value={language}>
-      <I18nextProvider i18n={i18n}>{children}</I18nextProvider>
+      <TranslationContext value={translation}>{children}</TranslationContext>
     </LanguageContext>
   );
 }

@@ -1,9 +1,9 @@
 import { distanceM, MINUTE, type Point, type Post } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { useNow } from '../hooks/useNow';
 import { useDevice } from '../store/hooks';
 import { daysUntil, localMoment } from './localMoment';
 import { useLanguage } from './useLanguage';
+import { useTranslation } from './useTranslation';
 
 const METRES_PER_FOOT = 0.3048;
 const METRES_PER_MILE = 1609.344;

@@ -1,5 +1,4 @@
 import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '../components/common/AppText';
 import { Icon } from '../components/common/Icon';
@@ -9,6 +8,7 @@ import { UnsentNotice } from '../components/queue/UnsentNotice';
 import { useUnreadCount } from '../hooks/useNotifications';
 import { useNeedsAttention } from '../hooks/useQueue';
 import { useFormat } from '../i18n/useFormat';
+import { useTranslation } from '../i18n/useTranslation';
 import { RADIUS, SPACE, themedStyles } from '../styles/theme';
 
 const TABS = [

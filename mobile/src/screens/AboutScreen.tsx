@@ -1,4 +1,3 @@
-import { useTranslation } from 'react-i18next';
 import { Wordmark } from '../components/account/Wordmark';
 import { ExternalLink } from '../components/common/icons';
 import { ListRow } from '../components/common/ListRow';
@@ -7,6 +6,7 @@ import { ScreenFrame } from '../components/common/ScreenFrame';
 import { ScrollPage } from '../components/common/ScrollPage';
 import { CommunityRules } from '../components/trust/CommunityRules';
 import { useConfig } from '../hooks/useConfig';
+import { useTranslation } from '../i18n/useTranslation';
 import { useDevice } from '../store/hooks';
 
 const CREDITS = [

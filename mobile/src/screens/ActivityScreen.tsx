@@ -1,6 +1,5 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useEffectEvent, useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { ActivityPosts } from '../components/activity/ActivityPosts';
 import { NotificationList } from '../components/activity/NotificationList';
@@ -10,6 +9,7 @@ import { NotificationsOffNotice } from '../components/preferences/NotificationsO
 import { NearbyLink } from '../components/questions/NearbyLink';
 import { useUnreadCount } from '../hooks/useNotifications';
 import { useNeedsAttention } from '../hooks/useQueue';
+import { useTranslation } from '../i18n/useTranslation';
 import { useNotificationsAreOff } from '../notifications/permission';
 import { SPACE } from '../styles/theme';
 

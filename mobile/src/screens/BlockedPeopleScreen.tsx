@@ -1,5 +1,4 @@
 import type { Author } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Avatar } from '../components/account/Avatar';
 import { AppText } from '../components/common/AppText';
@@ -12,6 +11,7 @@ import { Tile } from '../components/common/Tile';
 import { authorName } from '../components/posts/postWording';
 import { useAction } from '../hooks/useAction';
 import { useBlockedUsers } from '../hooks/useBlockedUsers';
+import { useTranslation } from '../i18n/useTranslation';
 import { useSetBlockedMutation } from '../lib/users';
 import { layout } from '../styles/layout';
 import { SPACE } from '../styles/theme';

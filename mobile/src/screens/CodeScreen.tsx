@@ -1,6 +1,5 @@
 import { SECOND } from '@askyonder/core';
 import { formatIncompletePhoneNumber } from 'libphonenumber-js/min';
-import { useTranslation } from 'react-i18next';
 import { CodeInput } from '../components/account/CodeInput';
 import { useCodeEntry } from '../components/account/useCodeEntry';
 import { AppText } from '../components/common/AppText';
@@ -15,6 +14,7 @@ import { TextButton } from '../components/common/TextButton';
 import { useSecondsUntil } from '../hooks/useNow';
 import { localMoment } from '../i18n/localMoment';
 import { leftToRight, useLanguage } from '../i18n/useLanguage';
+import { useTranslation } from '../i18n/useTranslation';
 import type { ScreenProps } from '../navigation/routes';
 
 interface Props {

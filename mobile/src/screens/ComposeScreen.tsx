@@ -1,5 +1,4 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ScreenFrame } from '../components/common/ScreenFrame';
 import { DraftConflict } from '../components/composer/DraftConflict';
 import { DraftKeeper } from '../components/composer/DraftKeeper';
@@ -7,6 +6,7 @@ import { fateOfDraft } from '../components/composer/openingDraft';
 import { PlaceField } from '../components/composer/PlaceField';
 import { PostForm } from '../components/composer/PostForm';
 import { usePostDraft } from '../hooks/useDraft';
+import { useTranslation } from '../i18n/useTranslation';
 import type { ScreenProps } from '../navigation/routes';
 import { askForNotificationsOnce } from '../notifications/permission';
 import { emptyPostDraft, type DraftPost } from '../offline/outbox/draftTypes';

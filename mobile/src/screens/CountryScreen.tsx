@@ -1,5 +1,4 @@
 import { useDeferredValue, useMemo, useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { FlatList, StyleSheet } from 'react-native';
 import { Search } from '../components/common/icons';
 import { ListRow } from '../components/common/ListRow';
@@ -8,6 +7,7 @@ import { SearchBox } from '../components/common/SearchBox';
 import { StatusMessage } from '../components/common/StatusMessage';
 import { searchCountries } from '../i18n/countries';
 import { leftToRight, useLanguage } from '../i18n/useLanguage';
+import { useTranslation } from '../i18n/useTranslation';
 import type { ScreenProps } from '../navigation/routes';
 import { SPACE } from '../styles/theme';
 

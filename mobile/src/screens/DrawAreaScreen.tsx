@@ -1,6 +1,5 @@
 import { areaKm2, areaProblem, cornersOf, polygonFromCorners, type Point } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { BottomBar } from '../components/common/BottomBar';
 import { IconButton } from '../components/common/IconButton';
@@ -10,6 +9,7 @@ import { ScreenFrame } from '../components/common/ScreenFrame';
 import { LeaveGuard } from '../components/composer/LeaveGuard';
 import { AreaEditor } from '../components/map/AreaEditor';
 import { NewPlaceForm } from '../components/places/NewPlaceForm';
+import { useTranslation } from '../i18n/useTranslation';
 import type { ScreenProps } from '../navigation/routes';
 import { layout } from '../styles/layout';
 

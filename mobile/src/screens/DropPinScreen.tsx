@@ -1,6 +1,5 @@
 import { distanceM, SAME_PLACE_RADIUS_M, type Point } from '@askyonder/core';
 import { useMemo, useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { AppText } from '../components/common/AppText';
 import { BottomBar } from '../components/common/BottomBar';
@@ -20,6 +19,7 @@ import { useHandOverPlace } from '../components/places/useHandOverPlace';
 import type { MapViewport } from '../device/viewTypes';
 import { usePlaceSearch } from '../hooks/usePlaceSearch';
 import { usePlacesInView } from '../hooks/usePlacesInView';
+import { useTranslation } from '../i18n/useTranslation';
 import { usePosition } from '../location/hooks';
 import type { ScreenProps } from '../navigation/routes';
 import { layout } from '../styles/layout';

@@ -1,6 +1,5 @@
 import { lengthBeside, TEXT_LENGTHS, type Answer } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { AppText } from '../components/common/AppText';
 import { BottomBar } from '../components/common/BottomBar';
 import { ErrorText } from '../components/common/ErrorText';
@@ -14,6 +13,7 @@ import { usePhotoAdder } from '../components/photos/usePhotoAdder';
 import { QueuedEditGuard } from '../components/queue/QueuedEditGuard';
 import { useAction } from '../hooks/useAction';
 import { useAnswerDraft, type DraftEditor } from '../hooks/useDraft';
+import { useTranslation } from '../i18n/useTranslation';
 import { wordLengthProblem } from '../i18n/wordError';
 import type { ScreenProps } from '../navigation/routes';
 import { findPost } from '../offline/cache/selectors';

@@ -1,11 +1,11 @@
 import { useFormikContext } from 'formik';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { AppText } from '../components/common/AppText';
 import { ScreenFrame } from '../components/common/ScreenFrame';
 import { LeaveGuard } from '../components/composer/LeaveGuard';
 import { PostForm } from '../components/composer/PostForm';
 import { usePhotosComing } from '../hooks/useDraftPhoto';
+import { useTranslation } from '../i18n/useTranslation';
 import type { ScreenProps } from '../navigation/routes';
 import { editPost } from '../offline/outbox/directSends';
 import { draftOfPost, type DraftPost } from '../offline/outbox/draftTypes';

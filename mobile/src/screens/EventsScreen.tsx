@@ -1,6 +1,5 @@
 import type { Post } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '../components/common/AppText';
 import { Chip } from '../components/common/Chip';
@@ -12,6 +11,7 @@ import { PostRow } from '../components/posts/PostRow';
 import { useEvents } from '../hooks/useEvents';
 import { useNow } from '../hooks/useNow';
 import { useFormat } from '../i18n/useFormat';
+import { useTranslation } from '../i18n/useTranslation';
 import { useAppNavigation } from '../navigation/routes';
 import { DAY_FILTERS, startOf, type DayFilter } from '../state/eventDays';
 import { layout } from '../styles/layout';

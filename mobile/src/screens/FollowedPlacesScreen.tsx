@@ -1,9 +1,9 @@
-import { useTranslation } from 'react-i18next';
 import { Bell } from '../components/common/icons';
 import { PagedListView } from '../components/common/PagedListView';
 import { ScreenFrame } from '../components/common/ScreenFrame';
 import { PlaceRow } from '../components/places/PlaceRow';
 import { useFollowedPlaces } from '../hooks/useFollowedPlaces';
+import { useTranslation } from '../i18n/useTranslation';
 import { toPlace, type ScreenProps } from '../navigation/routes';
 
 export function FollowedPlacesScreen({ navigation }: ScreenProps<'FollowedPlaces'>) {

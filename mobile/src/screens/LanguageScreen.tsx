@@ -1,5 +1,4 @@
 import { LANGUAGE_NAMES, LANGUAGES } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Check } from '../components/common/icons';
 import { ListRow } from '../components/common/ListRow';
@@ -7,6 +6,7 @@ import { Panel } from '../components/common/Panel';
 import { ScreenFrame } from '../components/common/ScreenFrame';
 import { ScrollPage } from '../components/common/ScrollPage';
 import { useLanguage } from '../i18n/useLanguage';
+import { useTranslation } from '../i18n/useTranslation';
 import { languageChosen } from '../state/preferences';
 import { useAppDispatch } from '../store/hooks';
 

@@ -1,10 +1,10 @@
-import { useTranslation } from 'react-i18next';
 import { FoldedMap } from '../components/common/icons';
 import { PagedListView } from '../components/common/PagedListView';
 import { ScreenFrame } from '../components/common/ScreenFrame';
 import { FilterChips } from '../components/map/FilterChips';
 import { PostRow } from '../components/posts/PostRow';
 import { useMapPosts } from '../hooks/usePostLists';
+import { useTranslation } from '../i18n/useTranslation';
 
 export function MapListScreen() {
   const { t } = useTranslation();

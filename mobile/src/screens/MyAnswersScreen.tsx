@@ -1,5 +1,4 @@
 import { answerHeadline, type Answer } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AnswerMenu } from '../components/answers/AnswerMenu';
 import { AppText } from '../components/common/AppText';
@@ -12,6 +11,7 @@ import { PhotoGrid } from '../components/photos/PhotoGrid';
 import { ModerationNotice } from '../components/trust/ModerationNotice';
 import { useMyAnswers } from '../hooks/useMyAnswers';
 import { useFormat } from '../i18n/useFormat';
+import { useTranslation } from '../i18n/useTranslation';
 import { toPost, useAppNavigation } from '../navigation/routes';
 import { layout } from '../styles/layout';
 import { SPACE } from '../styles/theme';

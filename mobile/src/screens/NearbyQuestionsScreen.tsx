@@ -1,7 +1,6 @@
 import type { Post } from '@askyonder/core';
 import unionBy from 'lodash/unionBy';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { shallowEqual } from 'react-redux';
 import { HandHelping, MapPinOff } from '../components/common/icons';
 import { Notice } from '../components/common/Notice';
@@ -10,6 +9,7 @@ import { ScreenFrame } from '../components/common/ScreenFrame';
 import { NearbyQuestion } from '../components/questions/NearbyQuestion';
 import { useLocationAccess } from '../hooks/useLocationAccess';
 import { useNearbyQuestions } from '../hooks/useNearbyQuestions';
+import { useTranslation } from '../i18n/useTranslation';
 import { useLocationPermission } from '../location/hooks';
 import { findPosts } from '../offline/cache/selectors';
 import { useAppSelector } from '../store/hooks';

@@ -1,5 +1,4 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '../components/common/AppText';
 import { Tappable } from '../components/common/Tappable';
@@ -7,6 +6,7 @@ import { DarkStage } from '../components/photos/DarkStage';
 import { Thumbnail } from '../components/photos/Thumbnail';
 import { ZoomablePhoto } from '../components/photos/ZoomablePhoto';
 import { useDirection } from '../i18n/useLanguage';
+import { useTranslation } from '../i18n/useTranslation';
 import type { ScreenProps } from '../navigation/routes';
 import { layout } from '../styles/layout';
 import { COLORS, RADIUS, SPACE } from '../styles/theme';

@@ -1,4 +1,3 @@
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { MapPinPlus, Pentagon } from '../components/common/icons';
 import { ScreenFrame } from '../components/common/ScreenFrame';
@@ -6,6 +5,7 @@ import { TextButton } from '../components/common/TextButton';
 import { PlaceFinder } from '../components/places/PlaceFinder';
 import { useHandOverPlace } from '../components/places/useHandOverPlace';
 import { useSearchOrigin } from '../hooks/useSearchOrigin';
+import { useTranslation } from '../i18n/useTranslation';
 import type { ScreenProps } from '../navigation/routes';
 import { layout } from '../styles/layout';
 import { SPACE } from '../styles/theme';

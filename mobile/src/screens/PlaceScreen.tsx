@@ -1,5 +1,4 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { AppText } from '../components/common/AppText';
 import { IconButton } from '../components/common/IconButton';
 import { Flag, MessageCircle } from '../components/common/icons';
@@ -13,6 +12,7 @@ import { PostRow } from '../components/posts/PostRow';
 import { ReportForm } from '../components/trust/ReportForm';
 import { usePlacePage } from '../hooks/usePlacePage';
 import { usePlacePosts } from '../hooks/usePostLists';
+import { useTranslation } from '../i18n/useTranslation';
 import type { ScreenProps } from '../navigation/routes';
 
 const LONG_NAME = 40;

@@ -1,7 +1,7 @@
 import type { Place } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { ScreenFrame } from '../components/common/ScreenFrame';
 import { PlaceFinder } from '../components/places/PlaceFinder';
+import { useTranslation } from '../i18n/useTranslation';
 import { toMap, type ScreenProps } from '../navigation/routes';
 import { placeSearched } from '../state/preferences';
 import { useAppDispatch } from '../store/hooks';

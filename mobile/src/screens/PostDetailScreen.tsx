@@ -1,6 +1,5 @@
 import { hasEnded, isHidden, type PostDetail } from '@askyonder/core';
 import { memo } from 'react';
-import { useTranslation } from 'react-i18next';
 import type { Loading } from '../components/answers/AnswerList';
 import { Conversation } from '../components/answers/Conversation';
 import { IconButton } from '../components/common/IconButton';
@@ -24,6 +23,7 @@ import { useNow } from '../hooks/useNow';
 import { usePostDetail } from '../hooks/usePostDetail';
 import { useQueuedItem } from '../hooks/useQueue';
 import { useReadPost } from '../hooks/useReadPost';
+import { useTranslation } from '../i18n/useTranslation';
 import { useDeletePostMutation } from '../lib/posts';
 import { useAppNavigation, type ScreenProps } from '../navigation/routes';
 

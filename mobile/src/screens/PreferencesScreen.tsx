@@ -1,5 +1,4 @@
 import { LANGUAGE_NAMES } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { ChevronRight, Languages } from '../components/common/icons';
 import { ListRow } from '../components/common/ListRow';
 import { OfflineNotice } from '../components/common/OfflineNotice';
@@ -12,6 +11,7 @@ import { LocationPanel } from '../components/preferences/LocationPanel';
 import { NotificationPanel } from '../components/preferences/NotificationPanel';
 import { usePreference } from '../hooks/usePreference';
 import { useLanguage } from '../i18n/useLanguage';
+import { useTranslation } from '../i18n/useTranslation';
 import type { ScreenProps } from '../navigation/routes';
 import { appearanceChosen, type Appearance } from '../state/preferences';
 import { useAppDispatch } from '../store/hooks';

@@ -1,4 +1,3 @@
-import { useTranslation } from 'react-i18next';
 import { ProfileSummary } from '../components/account/ProfileSummary';
 import { AppText } from '../components/common/AppText';
 import { IconButton } from '../components/common/IconButton';
@@ -8,6 +7,7 @@ import { ScreenFrame } from '../components/common/ScreenFrame';
 import { PostRow } from '../components/posts/PostRow';
 import { useMe, useRefreshedMe } from '../hooks/useMe';
 import { useMyPosts } from '../hooks/usePostLists';
+import { useTranslation } from '../i18n/useTranslation';
 import { useAppNavigation } from '../navigation/routes';
 
 export function ProfileScreen() {

@@ -1,7 +1,6 @@
 import { normalizePhone } from '@askyonder/core/phone';
 import { getCountryCallingCode, isSupportedCountry } from 'libphonenumber-js/min';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Wordmark } from '../components/account/Wordmark';
 import { AppText } from '../components/common/AppText';
@@ -20,6 +19,7 @@ import { useAction } from '../hooks/useAction';
 import { useAccountDeleted, useSignInExpired } from '../hooks/useMe';
 import { countryName } from '../i18n/countries';
 import { useLanguage } from '../i18n/useLanguage';
+import { useTranslation } from '../i18n/useTranslation';
 import type { ApiError } from '../lib/apiError';
 import { asLock, useRequestCodeMutation } from '../lib/auth';
 import type { ScreenProps } from '../navigation/routes';

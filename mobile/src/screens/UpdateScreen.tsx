@@ -1,4 +1,3 @@
-import { useTranslation } from 'react-i18next';
 import { SafeAreaView } from 'react-native-safe-area-context';
 import { BottomBar } from '../components/common/BottomBar';
 import { ErrorText } from '../components/common/ErrorText';
@@ -11,6 +10,7 @@ import { useAction } from '../hooks/useAction';
 import { useAnnouncement } from '../hooks/useAnnouncement';
 import { useConfig } from '../hooks/useConfig';
 import { useMe } from '../hooks/useMe';
+import { useTranslation } from '../i18n/useTranslation';
 import { useDevice } from '../store/hooks';
 import { layout } from '../styles/layout';
 

@@ -1,4 +1,3 @@
-import { useTranslation } from 'react-i18next';
 import { signOut } from '../account/signOut';
 import { useNameForm } from '../components/account/useNameForm';
 import { AppText } from '../components/common/AppText';
@@ -9,6 +8,7 @@ import { PillButton } from '../components/common/PillButton';
 import { ScreenFrame } from '../components/common/ScreenFrame';
 import { ScrollPage } from '../components/common/ScrollPage';
 import { CommunityRules } from '../components/trust/CommunityRules';
+import { useTranslation } from '../i18n/useTranslation';
 import { useAppDispatch } from '../store/hooks';
 
 export function WelcomeScreen() {

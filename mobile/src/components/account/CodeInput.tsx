@@ -1,7 +1,7 @@
 import { codeDigits, SIGN_IN } from '@askyonder/core';
 import type { RefObject } from 'react';
-import { useTranslation } from 'react-i18next';
 import { OtpInput, type OtpInputRef } from 'react-native-otp-entry';
+import { useTranslation } from '../../i18n/useTranslation';
 import { themedStyles, useColors } from '../../styles/theme';
 import { DirectionView } from '../common/DirectionView';
 

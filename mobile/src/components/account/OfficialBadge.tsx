@@ -1,5 +1,5 @@
 import type { Author } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../../i18n/useTranslation';
 import { Badge } from '../common/Badge';
 import { BadgeCheck } from '../common/icons';
 

@@ -1,9 +1,9 @@
 import { levelFor, progressToNextLevel, type Me } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useServerIsAtLeast } from '../../hooks/useConfig';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useAppNavigation } from '../../navigation/routes';
 import { layout } from '../../styles/layout';
 import { RADIUS, SPACE } from '../../styles/theme';

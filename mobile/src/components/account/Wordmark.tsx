@@ -1,7 +1,7 @@
 import { Image } from 'expo-image';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import logo from '../../assets/logo.png';
+import { useTranslation } from '../../i18n/useTranslation';
 import { SPACE } from '../../styles/theme';
 import { AppText, displayFonts } from '../common/AppText';
 

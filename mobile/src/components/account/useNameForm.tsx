@@ -1,8 +1,8 @@
 import { TEXT_LENGTHS, type MeChanges } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useAction } from '../../hooks/useAction';
 import { useMe } from '../../hooks/useMe';
+import { useTranslation } from '../../i18n/useTranslation';
 import { wordLengthProblem } from '../../i18n/wordError';
 import { useUpdateMeMutation } from '../../lib/me';
 import { TextField } from '../common/TextField';

@@ -1,9 +1,9 @@
 import { PAGE_SIZE, placeRoom } from '@askyonder/core';
 import { useFocusEffect, useIsFocused } from '@react-navigation/native';
 import { useCallback, useEffect, useState, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useNotifications } from '../../hooks/useNotifications';
 import { useRooms } from '../../hooks/useRooms';
+import { useTranslation } from '../../i18n/useTranslation';
 import { markAllRead } from '../../notifications/inbox';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { Bell } from '../common/icons';

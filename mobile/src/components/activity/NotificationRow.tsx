@@ -1,8 +1,8 @@
 import { wordNotification, type AppNotification, type AppNotificationKind } from '@askyonder/core';
 import { memo } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 import { toPost, useAppNavigation } from '../../navigation/routes';
 import { layout } from '../../styles/layout';
 import { RADIUS, SPACE, themedStyles } from '../../styles/theme';

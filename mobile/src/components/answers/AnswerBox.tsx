@@ -1,7 +1,7 @@
 import { countCharacters, TEXT_LENGTHS } from '@askyonder/core';
 import { useEffect, useRef } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type TextInput } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { layout } from '../../styles/layout';
 import { SPACE, TOUCH_TARGET } from '../../styles/theme';
 import { useIsMine } from '../account/useIsMine';

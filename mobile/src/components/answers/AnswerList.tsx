@@ -7,12 +7,12 @@ import {
 } from '@askyonder/core';
 import isMatch from 'lodash/isMatch';
 import { useEffect, useEffectEvent, useRef, useState, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { FlatList, StyleSheet, View } from 'react-native';
 import type { useAllAnswers } from '../../hooks/useAllAnswers';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useMe } from '../../hooks/useMe';
 import { useQueuedAnswers } from '../../hooks/useQueue';
+import { useTranslation } from '../../i18n/useTranslation';
 import { wordError } from '../../i18n/wordError';
 import type { ApiError } from '../../lib/apiError';
 import { selectUnreadAnswers } from '../../notifications/inbox';

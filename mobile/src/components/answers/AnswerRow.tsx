@@ -1,8 +1,8 @@
 import { answerHeadline, isHidden, type Answer, type PostKind } from '@askyonder/core';
 import { memo } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useAction } from '../../hooks/useAction';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useTipAnswerMutation } from '../../lib/answers';
 import { useDevice } from '../../store/hooks';
 import { layout } from '../../styles/layout';

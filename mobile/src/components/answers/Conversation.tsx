@@ -1,9 +1,9 @@
 import { hasEnded, isHidden, type PostDetail } from '@askyonder/core';
 import { useState, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useAllAnswers } from '../../hooks/useAllAnswers';
 import { useAnswerDraft } from '../../hooks/useDraft';
 import { useNow } from '../../hooks/useNow';
+import { useTranslation } from '../../i18n/useTranslation';
 import { BottomBar } from '../common/BottomBar';
 import { Clock, Info } from '../common/icons';
 import { Notice } from '../common/Notice';

@@ -1,5 +1,5 @@
-import { useTranslation } from 'react-i18next';
 import { useLocationAccess } from '../../hooks/useLocationAccess';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useLocationPermission, type Presence } from '../../location/hooks';
 import { AppText } from '../common/AppText';
 import { MapPinOff } from '../common/icons';

@@ -1,6 +1,6 @@
 import { QUICK_ANSWERS_TO, type QuickAnswer, type QuickQuestion } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { layout } from '../../styles/layout';
 import { Chip } from '../common/Chip';
 

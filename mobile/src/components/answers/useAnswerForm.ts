@@ -8,13 +8,13 @@ import {
   type QuickAnswer,
 } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
 import { useAction } from '../../hooks/useAction';
 import type { useAnswerDraft } from '../../hooks/useDraft';
 import { useIsOffline } from '../../hooks/useIsOffline';
 import { useMe } from '../../hooks/useMe';
 import { useNow } from '../../hooks/useNow';
+import { useTranslation } from '../../i18n/useTranslation';
 import { usePresence, useSeemsAt } from '../../location/hooks';
 import type { DraftAnswer } from '../../offline/outbox/draftTypes';
 import { livePhotosProblem } from '../../offline/outbox/livePhotos';

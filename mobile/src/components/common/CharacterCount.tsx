@@ -1,5 +1,5 @@
 import { countCharacters } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../../i18n/useTranslation';
 import { AppText } from './AppText';
 
 export function CharacterCount({ text, max }: { text: string; max: number }) {

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useAction } from '../../hooks/useAction';
+import { useTranslation } from '../../i18n/useTranslation';
 import { AppText } from './AppText';
 import { ErrorText } from './ErrorText';
 import { PillButton } from './PillButton';

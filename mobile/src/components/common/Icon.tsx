@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useDirection } from '../../i18n/useLanguage';
 import { useColors, type ColorName } from '../../styles/theme';
@@ -21,7 +22,7 @@ interface Props {
   filled?: boolean;
 }
 
-export function Icon({ shape: Shape, color = 'text', size = 20, filled }: Props) {
+export const Icon = memo(function Icon({ shape: Shape, color = 'text', size = 20, filled }: Props) {
   const paint = useColors()[color];
   const mirrored = useDirection() === 'rtl' && DIRECTIONAL.has(Shape);
   return (
@@ -29,6 +30,6 @@ export function Icon({ shape: Shape, color = 'text', size = 20, filled }: Props)
       <Shape color={paint} size={size} fill={filled ? paint : 'none'} />
     </View>
   );
-}
+});
 
 const styles = StyleSheet.create({ mirrored: { transform: [{ scaleX: -1 }] } });

@@ -1,4 +1,4 @@
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../../i18n/useTranslation';
 import { wordError } from '../../i18n/wordError';
 import type { ApiError } from '../../lib/apiError';
 import { CircleAlert, CloudOff } from './icons';

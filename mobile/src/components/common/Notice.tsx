@@ -1,6 +1,6 @@
-import { useTranslation } from 'react-i18next';
 import { View, type StyleProp, type ViewStyle } from 'react-native';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
+import { useTranslation } from '../../i18n/useTranslation';
 import { layout } from '../../styles/layout';
 import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles } from '../../styles/theme';
 import { AppText } from './AppText';

@@ -1,5 +1,5 @@
-import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../hooks/useIsOffline';
+import { useTranslation } from '../../i18n/useTranslation';
 import { layout } from '../../styles/layout';
 import { CloudOff } from './icons';
 import { Notice } from './Notice';

@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { FlatList, StyleSheet, View } from 'react-native';
 import type { PagedList } from '../../hooks/usePagedList';
+import { useTranslation } from '../../i18n/useTranslation';
 import { wordError } from '../../i18n/wordError';
 import { errorToShow } from '../../lib/apiError';
 import { layout } from '../../styles/layout';

@@ -1,6 +1,6 @@
 import { useRef } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type TextInput } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { RADIUS, SPACE, TOUCH_TARGET } from '../../styles/theme';
 import { IconButton } from './IconButton';
 import { X } from './icons';

@@ -1,5 +1,5 @@
-import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { SPACE, useColors } from '../../styles/theme';
 
 export function Spinner() {

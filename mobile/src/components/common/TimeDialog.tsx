@@ -1,6 +1,6 @@
-import { useTranslation } from 'react-i18next';
 import type { DateTimePickerProps } from '../../device/viewTypes';
 import { useLanguage } from '../../i18n/useLanguage';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useDevice } from '../../store/hooks';
 import { useScheme } from '../../styles/theme';
 

@@ -1,7 +1,7 @@
 import { postHeadline } from '@askyonder/core';
 import { memo } from 'react';
-import { useTranslation } from 'react-i18next';
 import { usePlacePage } from '../../hooks/usePlacePage';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useAppNavigation } from '../../navigation/routes';
 import { ChevronRight, CircleQuestionMark } from '../common/icons';
 import { ListRow } from '../common/ListRow';

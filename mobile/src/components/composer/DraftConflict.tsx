@@ -1,4 +1,4 @@
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../../i18n/useTranslation';
 import type { DraftPost } from '../../offline/outbox/draftTypes';
 import { AppText } from '../common/AppText';
 import { PillButton } from '../common/PillButton';

@@ -1,7 +1,7 @@
 import { useFormikContext } from 'formik';
 import { useEffect, useEffectEvent, useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import type { DraftEditor } from '../../hooks/useDraft';
+import { useTranslation } from '../../i18n/useTranslation';
 import type { DraftPost } from '../../offline/outbox/draftTypes';
 import { Pencil } from '../common/icons';
 import { Notice } from '../common/Notice';

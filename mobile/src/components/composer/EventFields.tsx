@@ -1,8 +1,8 @@
 import { DAY, HOUR, latestEventEnd, latestEventStart, MINUTE, TEXT_LENGTHS } from '@askyonder/core';
 import { useFormikContext } from 'formik';
 import moment from 'moment';
-import { useTranslation } from 'react-i18next';
 import { useServerIsAtLeast } from '../../hooks/useConfig';
+import { useTranslation } from '../../i18n/useTranslation';
 import type { DraftPost } from '../../offline/outbox/draftTypes';
 import { withAllDay } from '../../offline/outbox/eventDraft';
 import { CalendarDays, Clock, Repeat } from '../common/icons';

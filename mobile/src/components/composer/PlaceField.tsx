@@ -1,6 +1,6 @@
 import { useFormikContext } from 'formik';
 import { useEffect } from 'react';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useAppNavigation, type PickedPlace } from '../../navigation/routes';
 import type { DraftPost } from '../../offline/outbox/draftTypes';
 import { MapPin, Pentagon } from '../common/icons';

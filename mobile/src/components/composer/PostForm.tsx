@@ -1,9 +1,9 @@
 import { FormikProvider, useFormik } from 'formik';
 import { useEffect, useRef, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Keyboard, View, type ScrollView } from 'react-native';
 import { useAction } from '../../hooks/useAction';
 import { useIsOffline } from '../../hooks/useIsOffline';
+import { useTranslation } from '../../i18n/useTranslation';
 import type { DraftPost } from '../../offline/outbox/draftTypes';
 import type { PhotoTarget } from '../../offline/outbox/incomingPhotos';
 import { layout } from '../../styles/layout';

@@ -1,7 +1,7 @@
 import { QUICK_QUESTIONS, suitedQuestions } from '@askyonder/core';
 import union from 'lodash/union';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { layout } from '../../styles/layout';
 import { AppText } from '../common/AppText';
 import { Chip } from '../common/Chip';

@@ -1,7 +1,7 @@
 import { DAY, latestEventStart, REPEAT_INTERVALS } from '@askyonder/core';
 import { useFormikContext } from 'formik';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import type { DraftPost } from '../../offline/outbox/draftTypes';
 import { laterStartsOf } from '../../offline/outbox/eventDraft';
 import { layout } from '../../styles/layout';

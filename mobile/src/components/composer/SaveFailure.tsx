@@ -1,5 +1,5 @@
-import { useTranslation } from 'react-i18next';
 import { useSaveFailed } from '../../hooks/useDraft';
+import { useTranslation } from '../../i18n/useTranslation';
 import { ErrorText } from '../common/ErrorText';
 
 export function SaveFailure() {

@@ -1,8 +1,8 @@
 import clamp from 'lodash/clamp';
 import moment from 'moment';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 import { asDay } from '../../offline/outbox/eventDraft';
 import type { IconShape } from '../common/icons';
 import { PickerField } from '../common/PickerField';

@@ -1,5 +1,5 @@
-import { useTranslation } from 'react-i18next';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
+import { useTranslation } from '../../i18n/useTranslation';
 import { CircleAlert } from '../common/icons';
 import { ScrollPage } from '../common/ScrollPage';
 import { StatusMessage } from '../common/StatusMessage';

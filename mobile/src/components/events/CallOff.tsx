@@ -1,7 +1,7 @@
 import { hasEnded, isHidden, type PostDetail } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 import { eventsApi } from '../../lib/events';
 import { useAppNavigation } from '../../navigation/routes';
 import { AppText } from '../common/AppText';

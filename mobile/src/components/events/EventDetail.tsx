@@ -1,7 +1,7 @@
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useServerIsAtLeast } from '../../hooks/useConfig';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 import { usePosition } from '../../location/hooks';
 import { useDevice } from '../../store/hooks';
 import { layout } from '../../styles/layout';

@@ -1,8 +1,8 @@
 import { HOUR, REMINDER, type PostDetail } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useAction } from '../../hooks/useAction';
 import { useNow } from '../../hooks/useNow';
+import { useTranslation } from '../../i18n/useTranslation';
 import { eventsApi, type ChosenDates } from '../../lib/events';
 import { askForNotificationsOnce } from '../../notifications/permission';
 import { useAppDispatch } from '../../store/hooks';

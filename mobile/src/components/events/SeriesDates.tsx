@@ -1,7 +1,7 @@
 import type { PostDetail } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { ScrollView, View } from 'react-native';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useAppNavigation } from '../../navigation/routes';
 import { layout } from '../../styles/layout';
 import { AppText } from '../common/AppText';

@@ -1,9 +1,9 @@
 import type { Place, QuickAnswer, QuickQuestion } from '@askyonder/core';
 import { useEffect, useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useAction } from '../../hooks/useAction';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
+import { useTranslation } from '../../i18n/useTranslation';
 import { factsApi } from '../../lib/facts';
 import { takeFix } from '../../location/fix';
 import { usePresence } from '../../location/hooks';

@@ -1,7 +1,7 @@
 import { isEarlier, type Fact } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { useNow } from '../../hooks/useNow';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 
 export function useFactWording(fact: Fact) {
   const { t } = useTranslation();

@@ -1,9 +1,9 @@
 import { useEffect } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle, useSharedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
+import { useTranslation } from '../../i18n/useTranslation';
 import { FLOATING_SHADOW, themedStyles, TOUCH_TARGET } from '../../styles/theme';
 import type { Pixel } from './projection';
 

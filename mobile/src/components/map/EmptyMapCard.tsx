@@ -1,6 +1,6 @@
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { usePreference } from '../../hooks/usePreference';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useAppNavigation } from '../../navigation/routes';
 import { preferencesChanged } from '../../state/preferences';
 import { useAppDispatch } from '../../store/hooks';

@@ -1,7 +1,7 @@
 import { POST_KINDS, TIME_WINDOWS } from '@askyonder/core';
 import { memo } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { filtersChanged } from '../../state/mapState';
 import { useAppDispatch, useAppSelector } from '../../store/hooks';
 import { Chip, type ChipLook } from '../common/Chip';

@@ -1,7 +1,7 @@
 import { boxContains, type Place } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { useViewport } from '../../hooks/useMapView';
+import { useTranslation } from '../../i18n/useTranslation';
 import { wordError } from '../../i18n/wordError';
 import type { SearchAround } from '../../lib/places';
 import { layout } from '../../styles/layout';

@@ -1,6 +1,6 @@
-import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../hooks/useIsOffline';
 import { useLocationAccess } from '../../hooks/useLocationAccess';
+import { useTranslation } from '../../i18n/useTranslation';
 import { wordError } from '../../i18n/wordError';
 import type { ApiError } from '../../lib/apiError';
 import { useLocationPermission } from '../../location/hooks';

@@ -1,7 +1,7 @@
 import type { Point } from '@askyonder/core';
 import { memo, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { FLOATING_SHADOW, SPACE, themedStyles } from '../../styles/theme';
 import { Icon } from '../common/Icon';
 import { Plus } from '../common/icons';

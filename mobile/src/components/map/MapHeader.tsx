@@ -1,6 +1,6 @@
 import { memo } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useAppNavigation } from '../../navigation/routes';
 import { layout } from '../../styles/layout';
 import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles, useColors } from '../../styles/theme';

@@ -1,6 +1,6 @@
 import { POST_KINDS, type Point, type PostKind } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useAppNavigation } from '../../navigation/routes';
 import { layout } from '../../styles/layout';
 import { SPACE } from '../../styles/theme';

@@ -1,7 +1,7 @@
 import type { Place } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet } from 'react-native';
 import { usePlacePage } from '../../hooks/usePlacePage';
+import { useTranslation } from '../../i18n/useTranslation';
 import { SPACE } from '../../styles/theme';
 import { AppText } from '../common/AppText';
 import { PlaceLead } from '../places/PlaceLead';

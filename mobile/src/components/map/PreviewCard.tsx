@@ -1,8 +1,8 @@
 import { suitedQuestions, type Place, type Post } from '@askyonder/core';
 import { memo } from 'react';
-import { useTranslation } from 'react-i18next';
 import { FlatList, StyleSheet, View } from 'react-native';
 import { useAnswersAhead } from '../../hooks/usePostDetail';
+import { useTranslation } from '../../i18n/useTranslation';
 import { wordError } from '../../i18n/wordError';
 import type { ApiError } from '../../lib/apiError';
 import { SPACE } from '../../styles/theme';

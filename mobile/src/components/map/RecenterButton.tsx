@@ -1,7 +1,7 @@
 import type { Point } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { allowsLocation } from '../../device/types';
 import { useAction } from '../../hooks/useAction';
+import { useTranslation } from '../../i18n/useTranslation';
 import { locate } from '../../location/fix';
 import { useLocationPermission, usePosition } from '../../location/hooks';
 import { requestLocationPermission } from '../../location/permission';

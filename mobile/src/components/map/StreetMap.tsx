@@ -1,10 +1,10 @@
 import { useMemo } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { PIN_IMAGES } from '../../assets/pins';
 import type { MapViewProps } from '../../device/viewTypes';
 import { useConfig } from '../../hooks/useConfig';
 import { useLanguage } from '../../i18n/useLanguage';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useDevice } from '../../store/hooks';
 import { layout } from '../../styles/layout';
 import { streetMapStyle } from '../../styles/streetMap';

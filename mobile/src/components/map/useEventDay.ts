@@ -1,8 +1,8 @@
 import { isRunning, type Post } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { useNow } from '../../hooks/useNow';
 import { daysUntil, localMoment } from '../../i18n/localMoment';
 import { useLanguage } from '../../i18n/useLanguage';
+import { useTranslation } from '../../i18n/useTranslation';
 
 /** An event's day in as few letters as a map label needs. Null when it is on today. */
 export function useEventDay() {

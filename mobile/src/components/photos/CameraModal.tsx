@@ -1,11 +1,11 @@
 import { useEffect, useRef, useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { AppState, Modal, StyleSheet, View } from 'react-native';
 import type { Permission } from '../../device/types';
 import type { CameraHandle, RawImage } from '../../device/viewTypes';
 import { useAction } from '../../hooks/useAction';
 import { useCloseOnBlur } from '../../hooks/useCloseOnBlur';
 import { permissionLabel } from '../../i18n/permissionLabel';
+import { useTranslation } from '../../i18n/useTranslation';
 import { askPermission } from '../../lib/askPermission';
 import { useDevice } from '../../store/hooks';
 import { layout } from '../../styles/layout';

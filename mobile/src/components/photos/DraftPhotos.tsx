@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { useDraftPhotoUri, useUploadProgress } from '../../hooks/useDraftPhoto';
+import { useTranslation } from '../../i18n/useTranslation';
 import { photoId, type DraftPhoto } from '../../offline/outbox/draftTypes';
 import { RADIUS, SPACE, themedStyles, TOUCH_TARGET, useColors } from '../../styles/theme';
 import { Icon } from '../common/Icon';

@@ -1,6 +1,6 @@
 import { PHOTO_LIMITS } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import type { DraftPhoto } from '../../offline/outbox/draftTypes';
 import { layout } from '../../styles/layout';
 import { RADIUS, SPACE, themedStyles } from '../../styles/theme';

@@ -1,6 +1,6 @@
 import type { Photo } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useAppNavigation } from '../../navigation/routes';
 import { layout } from '../../styles/layout';
 import { Tappable } from '../common/Tappable';

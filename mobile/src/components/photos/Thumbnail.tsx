@@ -1,6 +1,6 @@
 import type { Photo } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { View, type StyleProp, type ViewStyle } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { photoUrl } from '../../lib/photos';
 import { useDevice } from '../../store/hooks';
 import { layout } from '../../styles/layout';

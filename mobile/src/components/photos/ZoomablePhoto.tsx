@@ -1,5 +1,4 @@
 import type { Photo } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import Animated, {
@@ -9,6 +8,7 @@ import Animated, {
   withTiming,
 } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
+import { useTranslation } from '../../i18n/useTranslation';
 import { photoUrl } from '../../lib/photos';
 import { useDevice } from '../../store/hooks';
 import { layout } from '../../styles/layout';

@@ -1,7 +1,7 @@
 import type { PlaceKind } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { PLACE_GLYPHS } from '../../assets/places';
+import { useTranslation } from '../../i18n/useTranslation';
 import { layout } from '../../styles/layout';
 import { Chip } from '../common/Chip';
 import { X } from '../common/icons';

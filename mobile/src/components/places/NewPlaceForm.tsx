@@ -8,8 +8,8 @@ import {
   type PostKind,
 } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { wordLengthProblem } from '../../i18n/wordError';
 import { useDevice } from '../../store/hooks';
 import { layout } from '../../styles/layout';

@@ -1,6 +1,6 @@
-import { useTranslation } from 'react-i18next';
 import { useIsOffline } from '../../hooks/useIsOffline';
 import type { PlaceSearchState } from '../../hooks/usePlaceSearch';
+import { useTranslation } from '../../i18n/useTranslation';
 import { Search } from '../common/icons';
 import { LoadFailure } from '../common/LoadFailure';
 import { Spinner } from '../common/Spinner';

@@ -1,7 +1,7 @@
 import { callLink, isWebLink, type Place, type PlacePage } from '@askyonder/core';
 import { useState, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { toMap, useAppNavigation } from '../../navigation/routes';
 import { useDevice } from '../../store/hooks';
 import { layout } from '../../styles/layout';

@@ -1,6 +1,6 @@
-import { useTranslation } from 'react-i18next';
 import { cuisineNames } from '../../i18n/placeWording';
 import { leftToRight } from '../../i18n/useLanguage';
+import { useTranslation } from '../../i18n/useTranslation';
 import { toMap, useAppNavigation } from '../../navigation/routes';
 import { barePlace } from '../../offline/cache/seenPlaces';
 import { Accessibility, Bell, ChevronRight, FoldedMap, Phone, Utensils } from '../common/icons';

@@ -1,10 +1,10 @@
 import type { Place, PlaceKind, Point } from '@askyonder/core';
 import { memo, useMemo, useState, type ReactElement, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { SectionList, StyleSheet } from 'react-native';
 import { usePlaceSearch, type PlaceSearchState } from '../../hooks/usePlaceSearch';
 import { usePreference } from '../../hooks/usePreference';
 import { useSearchOrigin } from '../../hooks/useSearchOrigin';
+import { useTranslation } from '../../i18n/useTranslation';
 import type { SearchAround } from '../../lib/places';
 import { SPACE } from '../../styles/theme';
 import { AppText } from '../common/AppText';

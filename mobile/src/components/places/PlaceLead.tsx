@@ -1,9 +1,9 @@
 import { POST_KINDS, suitedQuestions, type Place, type PlacePage } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { categoryName } from '../../i18n/placeWording';
 import { useFormat } from '../../i18n/useFormat';
 import { useLanguage } from '../../i18n/useLanguage';
+import { useTranslation } from '../../i18n/useTranslation';
 import { usePosition } from '../../location/hooks';
 import { layout } from '../../styles/layout';
 import { RADIUS, SPACE, useColors } from '../../styles/theme';

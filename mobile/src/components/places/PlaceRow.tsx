@@ -1,10 +1,10 @@
 import type { Place, Point } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { ListedPlace } from '../../hooks/usePlaceSearch';
 import { categoryName } from '../../i18n/placeWording';
 import { useFormat } from '../../i18n/useFormat';
 import { useLanguage } from '../../i18n/useLanguage';
+import { useTranslation } from '../../i18n/useTranslation';
 import { usePosition } from '../../location/hooks';
 import { barePlace } from '../../offline/cache/seenPlaces';
 import { layout } from '../../styles/layout';

@@ -1,6 +1,6 @@
 import type { Place, QuickQuestion } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { layout } from '../../styles/layout';
 import { Chip } from '../common/Chip';
 import { QUICK_ICONS } from '../posts/KindTile';

@@ -1,6 +1,6 @@
 import type { LocalHours } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { layout } from '../../styles/layout';
 import { SPACE } from '../../styles/theme';
 import { AppText } from '../common/AppText';

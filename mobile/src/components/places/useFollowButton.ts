@@ -1,5 +1,5 @@
-import { useTranslation } from 'react-i18next';
 import { useAction } from '../../hooks/useAction';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useSetFollowingMutation } from '../../lib/places';
 import { askForNotificationsOnce } from '../../notifications/permission';
 import { useAppDispatch } from '../../store/hooks';

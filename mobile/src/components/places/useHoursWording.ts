@@ -1,8 +1,8 @@
 import type { ListedDay, PlacePage } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { useNow } from '../../hooks/useNow';
 import { localMoment } from '../../i18n/localMoment';
 import { useLanguage } from '../../i18n/useLanguage';
+import { useTranslation } from '../../i18n/useTranslation';
 
 export type PlaceHours = Partial<Pick<PlacePage, 'hours' | 'local_hours'>>;
 

@@ -1,6 +1,6 @@
 import { distanceM, placeNameSchema, type Point } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { usePlaceSearch } from '../../hooks/usePlaceSearch';
+import { useTranslation } from '../../i18n/useTranslation';
 
 const NEAR_M = 500;
 

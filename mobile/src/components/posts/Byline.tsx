@@ -1,7 +1,7 @@
 import type { Answer, Post } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 import { layout } from '../../styles/layout';
 import { Avatar } from '../account/Avatar';
 import { OfficialBadge } from '../account/OfficialBadge';

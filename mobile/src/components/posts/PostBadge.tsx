@@ -1,6 +1,6 @@
 import { badgeOf, stateWordsOf, type Post } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { useNow } from '../../hooks/useNow';
+import { useTranslation } from '../../i18n/useTranslation';
 import { Badge } from '../common/Badge';
 import { Check, EyeOff, Radio } from '../common/icons';
 

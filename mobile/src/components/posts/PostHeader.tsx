@@ -1,6 +1,6 @@
 import { postHeadline, type Post, type PostDetail } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { layout } from '../../styles/layout';
 import { AppText } from '../common/AppText';
 import { LinkedText } from '../common/LinkedText';

@@ -1,10 +1,10 @@
 import { badgeOf, isDimmed, postHeadline, type Post } from '@askyonder/core';
 import { memo } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useNow } from '../../hooks/useNow';
 import { useQueuedItem } from '../../hooks/useQueue';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 import { usePosition } from '../../location/hooks';
 import { toPost, useAppNavigation } from '../../navigation/routes';
 import { layout } from '../../styles/layout';

@@ -1,8 +1,8 @@
 import { isEarlier, type LeadAnswer, type Post } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useNow } from '../../hooks/useNow';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 import { layout } from '../../styles/layout';
 import { AppText } from '../common/AppText';
 import { Icon } from '../common/Icon';

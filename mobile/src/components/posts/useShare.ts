@@ -1,5 +1,5 @@
 import { postHeadline, type Post } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useDevice } from '../../store/hooks';
 import { useShareUrl } from './useShareUrl';
 

@@ -1,8 +1,8 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { deleteAccount } from '../../account/signIn';
 import { signOut } from '../../account/signOut';
 import { useAction } from '../../hooks/useAction';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useExportDataMutation } from '../../lib/me';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppDispatch, useDevice } from '../../store/hooks';

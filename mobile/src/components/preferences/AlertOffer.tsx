@@ -1,9 +1,9 @@
 import { NEARBY_ALERT_CATEGORIES, type Post } from '@askyonder/core';
 import { useEffect, useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useAction } from '../../hooks/useAction';
 import { useServerIsAtLeast } from '../../hooks/useConfig';
 import { useLocationAccess } from '../../hooks/useLocationAccess';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useUpdateNotificationPrefsMutation } from '../../lib/me';
 import { selectMayLocate } from '../../location/permission';
 import { askForNotificationsOnce, useNotificationPermission } from '../../notifications/permission';

@@ -1,7 +1,7 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useLocationAccess } from '../../hooks/useLocationAccess';
 import { usePreference } from '../../hooks/usePreference';
+import { useTranslation } from '../../i18n/useTranslation';
 import { setBackgroundLocation } from '../../location/background';
 import { useLocationPermission } from '../../location/hooks';
 import { useAppDispatch } from '../../store/hooks';

@@ -1,9 +1,9 @@
 import { NOTIFICATION_TOGGLES, type NotificationPrefs } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useServerIsAtLeast } from '../../hooks/useConfig';
 import { useFailure } from '../../hooks/useFailure';
 import { useNotificationPrefs } from '../../hooks/useNotificationPrefs';
+import { useTranslation } from '../../i18n/useTranslation';
 import { toApiError } from '../../lib/apiError';
 import { useUpdateNotificationPrefsMutation } from '../../lib/me';
 import { layout } from '../../styles/layout';

@@ -1,5 +1,5 @@
-import { useTranslation } from 'react-i18next';
 import { useNotificationAccess } from '../../hooks/useNotificationAccess';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useNotificationPermission, useNotificationsAreOff } from '../../notifications/permission';
 import { BellOff } from '../common/icons';
 import { Notice, type NoticeProps } from '../common/Notice';

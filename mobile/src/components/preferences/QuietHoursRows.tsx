@@ -1,8 +1,8 @@
 import { hasLength, type QuietHours } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { localMoment } from '../../i18n/localMoment';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useDevice } from '../../store/hooks';
 import { ChevronRight } from '../common/icons';
 import { ListRow } from '../common/ListRow';

@@ -1,7 +1,7 @@
 import { isHidden, isRenewable, type PostDetail } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useNow } from '../../hooks/useNow';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useRenewPsaMutation } from '../../lib/posts';
 import { toPost, useAppNavigation } from '../../navigation/routes';
 import { useIsMine } from '../account/useIsMine';

@@ -1,8 +1,8 @@
 import { authorSaysFromAfar, type PostDetail, type SightingState } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useAction } from '../../hooks/useAction';
+import { useTranslation } from '../../i18n/useTranslation';
 import { usePresence } from '../../location/hooks';
 import { sendSighting } from '../../offline/outbox/directSends';
 import { useAppDispatch } from '../../store/hooks';

@@ -1,6 +1,6 @@
 import type { Post, PostDetail } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 import { stateWords } from './stateWords';
 
 /** The last word on whether a PSA holds. Null if there has been none. */

@@ -1,5 +1,5 @@
 import type { Fact, Post } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../../i18n/useTranslation';
 import { AppText } from '../common/AppText';
 import { Tile } from '../common/Tile';
 import { FactLine } from '../facts/FactLine';

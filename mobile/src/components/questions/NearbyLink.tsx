@@ -1,7 +1,7 @@
-import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { useNearbyQuestions } from '../../hooks/useNearbyQuestions';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useAppNavigation } from '../../navigation/routes';
 import { layout } from '../../styles/layout';
 import { RADIUS, SPACE, TOUCH_TARGET, useColors, type ColorName } from '../../styles/theme';

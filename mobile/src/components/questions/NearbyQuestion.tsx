@@ -1,9 +1,9 @@
 import type { Post, QuickAnswer } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useAction } from '../../hooks/useAction';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
+import { useTranslation } from '../../i18n/useTranslation';
 import { answersApi } from '../../lib/answers';
 import { mutate } from '../../lib/mutate';
 import { takeFix } from '../../location/fix';

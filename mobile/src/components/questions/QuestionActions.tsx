@@ -1,7 +1,7 @@
 import type { Place } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useAction } from '../../hooks/useAction';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useSetMeTooMutation } from '../../lib/posts';
 import { askForNotificationsOnce } from '../../notifications/permission';
 import { useAppDispatch } from '../../store/hooks';

@@ -1,6 +1,6 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useResolvePostMutation } from '../../lib/posts';
 import { SPACE } from '../../styles/theme';
 import { ConfirmSheet } from '../common/ConfirmSheet';

@@ -1,6 +1,6 @@
-import { useTranslation } from 'react-i18next';
 import { useNotificationAccess } from '../../hooks/useNotificationAccess';
 import { useNotificationPrefs } from '../../hooks/useNotificationPrefs';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useAppNavigation } from '../../navigation/routes';
 import { useNotificationPermission } from '../../notifications/permission';
 import { Bell, BellOff } from '../common/icons';

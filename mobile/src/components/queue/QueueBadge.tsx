@@ -1,4 +1,4 @@
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../../i18n/useTranslation';
 import { isOnItsWay, type QueuedItem } from '../../offline/outbox/types';
 import { Badge } from '../common/Badge';
 import { CircleAlert, Clock } from '../common/icons';

@@ -1,7 +1,7 @@
 import { useNavigation, usePreventRemove, type NavigationAction } from '@react-navigation/native';
 import isEqual from 'lodash/isEqual';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../../i18n/useTranslation';
 import { editUndone, findQueued } from '../../offline/outbox/slice';
 import { useAppSelector, useAppStore } from '../../store/hooks';
 import { PillButton } from '../common/PillButton';

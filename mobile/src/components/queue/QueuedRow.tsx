@@ -1,9 +1,9 @@
 import { answerHeadline, postHeadline } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useAction } from '../../hooks/useAction';
 import { useFormat } from '../../i18n/useFormat';
+import { useTranslation } from '../../i18n/useTranslation';
 import { wordError } from '../../i18n/wordError';
 import { useAppNavigation } from '../../navigation/routes';
 import { confirmQueued, discardQueued } from '../../offline/outbox/submit';

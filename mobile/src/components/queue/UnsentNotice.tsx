@@ -1,5 +1,5 @@
-import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
+import { useTranslation } from '../../i18n/useTranslation';
 import { CircleAlert } from '../common/icons';
 import { Notice } from '../common/Notice';
 

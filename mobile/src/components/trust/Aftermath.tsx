@@ -1,8 +1,8 @@
 import type { PostDetail } from '@askyonder/core';
 import { useNavigation } from '@react-navigation/native';
 import { createContext, useContext, useMemo, useState, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useAction } from '../../hooks/useAction';
+import { useTranslation } from '../../i18n/useTranslation';
 import { api } from '../../lib/api';
 import { blockAuthor, type Authored } from '../../lib/users';
 import { useAppDispatch } from '../../store/hooks';

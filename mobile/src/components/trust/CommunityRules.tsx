@@ -1,4 +1,4 @@
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../../i18n/useTranslation';
 import { Ban, CircleCheck, EyeOff, Heart } from '../common/icons';
 import { ListRow } from '../common/ListRow';
 import { Panel } from '../common/Panel';

@@ -1,8 +1,8 @@
 import { isEditable, isHidden, type Answer, type PostDetail } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useServerIsAtLeast } from '../../hooks/useConfig';
+import { useTranslation } from '../../i18n/useTranslation';
 import { blockAuthor } from '../../lib/users';
 import { useAppDispatch } from '../../store/hooks';
 import { useIsMine } from '../account/useIsMine';

@@ -1,5 +1,5 @@
 import { isHidden, type Moderation } from '@askyonder/core';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../../i18n/useTranslation';
 import { EyeOff, ShieldCheck } from '../common/icons';
 import { Notice } from '../common/Notice';
 

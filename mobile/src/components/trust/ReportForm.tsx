@@ -1,8 +1,8 @@
 import { REPORT_REASONS, type ReportReason, type ReportTarget } from '@askyonder/core';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useAction } from '../../hooks/useAction';
+import { useTranslation } from '../../i18n/useTranslation';
 import { useReportMutation } from '../../lib/reports';
 import { AppText } from '../common/AppText';
 import { ErrorText } from '../common/ErrorText';
