@@ -8,7 +8,9 @@ type MapStyle = MapViewProps['mapStyle'];
 const layersOf = (overlays: MapOverlay[]) => overlays.flatMap(({ layers }) => layers);
 
 function withOverlays(style: MapStyle, overlays: MapOverlay[]) {
-  const sources = overlays.map(({ id, data }) => [id, { type: 'geojson', data }] as const);
+  const sources = overlays.map(
+    ({ id, layers, ...source }) => [id, { type: 'geojson', ...source }] as const,
+  );
   return {
     ...style,
     sources: { ...style.sources, ...Object.fromEntries(sources) },

@@ -22,10 +22,11 @@ export const createPhoneMap = ({
     id,
     data,
     layers,
+    maxzoom,
     below,
   }: MapOverlay & { below?: string }) {
     return (
-      <GeoJSONSource id={id} data={data}>
+      <GeoJSONSource id={id} data={data} maxzoom={maxzoom}>
         {layers.map((layer, index) => (
           // After a change of style Android adds sources back in any order, so each layer names the one below.
           <Layer key={layer.id} {...layer} afterId={layers[index - 1]?.id ?? below} />

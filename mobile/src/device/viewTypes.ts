@@ -34,6 +34,8 @@ export interface MapOverlay {
   id: string;
   data: FeatureCollection;
   layers: OverlayLayer[];
+  /** The last zoom at which the data is cut into tiles. Read once. */
+  maxzoom?: number;
 }
 
 /** A view that hangs from a point by the middle of its top edge. */

@@ -6,7 +6,7 @@ import { MAP_FONT } from '../../styles/streetMap';
 import { PALETTES } from '../../styles/streetMap/palette';
 import { COLORS } from '../../styles/theme';
 import { glyphOf } from '../places/placeGlyph';
-import { overlay, pointFeature } from './overlays';
+import { busyOverlay, pointFeature } from './overlays';
 
 const GLYPH_PIXELS = 48;
 const NAME_SIZE = 11;
@@ -44,7 +44,7 @@ function placesAs(id: string, places: Place[], look: Look) {
       image: imageName(glyphOf(place)),
     }),
   );
-  return overlay(id, features, [
+  return busyOverlay(id, features, [
     {
       type: 'symbol',
       layout: {
