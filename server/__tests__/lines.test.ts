@@ -25,10 +25,21 @@ test('a line starts its work in order, as much at once as it may, whether work e
           unfinished--;
           running.pop()![step]();
         }
-        await nextTurn();
+        await nextTurn().then(nextTurn);
         expect(running).toHaveLength(Math.min(atOnce, unfinished));
       }
       expect(started).toEqual(joined.slice(0, started.length));
     }),
     { seed: 1, numRuns: 50 },
   ));
+
+test('a long line of work that never waits lets other callers in between', async () => {
+  const inLine = createLines({ atOnce: 2 });
+  const served: string[] = [];
+  const call = (name: string) => inLine(name, async () => served.push(name));
+
+  const flood = Array.from({ length: 100 }, () => call('ana'));
+  await nextTurn();
+  await Promise.all([call('ben'), ...flood]);
+  expect(served.indexOf('ben')).toBeLessThan(5);
+});

@@ -1,3 +1,4 @@
+import { setImmediate as endOfTurn } from 'node:timers/promises';
 import { SECOND } from '@askyonder/core';
 import { Refusal } from './refusal';
 
@@ -9,7 +10,11 @@ export function createLines({ atOnce, longest = Infinity }: { atOnce: number; lo
     const line = lines.get(key) ?? { length: 0, waiting: [] };
     if (line.length >= longest) throw new Refusal('rate_limited', { retryAfterMs: SECOND });
     if (line.length++ === 0) lines.set(key, line);
-    if (line.length > atOnce) await new Promise<void>(start => line.waiting.push(start));
+    if (line.length > atOnce) {
+      await new Promise<void>(start => line.waiting.push(start));
+      // Calls that are answered from memory would otherwise run the whole line with no pause.
+      await endOfTurn();
+    }
     try {
       return await work();
     } finally {
