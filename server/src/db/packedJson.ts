@@ -3,7 +3,7 @@ import { LRUCache } from 'lru-cache';
 import type { JsonBytes } from './json';
 
 /** Both are UTF-8, a byte to a character. V8 would spend two on each if any were not Latin. */
-interface Packed {
+export interface Packed {
   own: string;
   shared: string;
 }

@@ -54,6 +54,10 @@ export function paging(direction: 'ASC' | 'DESC', size: number = PAGE_SIZE) {
       item: Item,
     ) => Sql<ParametersOf<Rows | Item>, Page<ShapeOf<Item>>>,
 
+    /** The same with only the ids as items. */
+    ids: <const Rows extends string>(rows: Rows) =>
+      pageJson(rows, 'page.id') as string as Sql<ParametersOf<Rows>, Page<string>>,
+
     values(cursor: string | undefined) {
       if (!cursor) return { cursorTime: start, cursorId: NO_ID };
       const { at, id } = readCursor(cursor);

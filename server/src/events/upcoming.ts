@@ -13,7 +13,7 @@ import type { Found } from '../db/json';
 import { soonestFirst } from '../db/paging';
 import { fragment, sql } from '../db/sql';
 import { jsonStatement } from '../db/statement';
-import { POST_OF_PAGE } from '../posts/postJson';
+import type { PostReads } from '../posts/rememberedPosts';
 import { inView } from './inView';
 
 const upcoming = fragment(
@@ -23,9 +23,7 @@ const upcoming = fragment(
     AND ${soonestFirst.next('post.starts_at', 'post.id')}`,
 );
 
-const selectInView = inView(posts =>
-  jsonStatement(soonestFirst.json(upcoming(posts), POST_OF_PAGE)),
-);
+const selectInView = inView(posts => jsonStatement(soonestFirst.ids(upcoming(posts))));
 
 const FURTHER_OUT = sql(
   `NOT (post.spot <@ $view::box OR post.spot <@ $otherView::box) AND ${within(
@@ -36,7 +34,7 @@ const FURTHER_OUT = sql(
 );
 
 const selectAround = inView(posts =>
-  jsonStatement(soonestFirst.json(upcoming(`${posts} AND ${FURTHER_OUT}`), POST_OF_PAGE)),
+  jsonStatement(soonestFirst.ids(upcoming(`${posts} AND ${FURTHER_OUT}`))),
 );
 
 const valuesOf = (caller: Caller, { from, until = 'infinity', cursor }: EventsQuery) => ({
@@ -46,14 +44,14 @@ const valuesOf = (caller: Caller, { from, until = 'infinity', cursor }: EventsQu
   ...soonestFirst.values(cursor),
 });
 
-export const eventQueries = (pool: Pool) => ({
-  inView: (caller: Caller, query: EventsQuery): Found<Page<Post>> =>
-    selectInView(pool, query.bbox, valuesOf(caller, query)),
+export const eventQueries = (pool: Pool, { fillPage }: PostReads) => ({
+  inView: async (caller: Caller, query: EventsQuery): Found<Page<Post>> =>
+    fillPage(caller, await selectInView(pool, query.bbox, valuesOf(caller, query))),
 
-  around(caller: Caller, query: EventsAroundQuery): Found<Page<Post>> {
+  async around(caller: Caller, query: EventsAroundQuery): Found<Page<Post>> {
     const radiusM = query.radius_km * 1000;
     const [view, otherView = view] = splitBox(query.bbox).map(corners => corners.join());
     const values = { ...query, ...valuesOf(caller, query), radiusM, view, otherView };
-    return selectAround(pool, boxAround(query, radiusM), values);
+    return fillPage(caller, await selectAround(pool, boxAround(query, radiusM), values));
   },
 });

@@ -19,13 +19,13 @@ function newestOf(posts: Matches, count: number, after?: Dated) {
   return newest.sort(byNewest).slice(0, count);
 }
 
-export const mapListQueries = (visitLivePosts: VisitLivePosts, { readMany }: PostReads) => ({
+export const mapListQueries = (visitLivePosts: VisitLivePosts, { fillPage }: PostReads) => ({
   async list(caller: Caller, query: MapListQuery) {
     const size = query.long ? LONG_PAGE_SIZE : PAGE_SIZE;
     const after = query.cursor ? readCursor(query.cursor) : undefined;
     const found = await visitLivePosts(caller, query, posts => newestOf(posts, size + 1, after));
     const last = found.length > size ? found[size - 1] : undefined;
-    const ids = found.slice(0, size).map(({ id }) => id);
-    return readMany(caller, ids, last && `${last.at}_${last.id}`);
+    const items = found.slice(0, size).map(({ id }) => id);
+    return fillPage(caller, { items, next_cursor: last ? `${last.at}_${last.id}` : null });
   },
 });

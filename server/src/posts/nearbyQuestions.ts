@@ -46,9 +46,9 @@ const selectNearby = statement(`
     ORDER BY bool_and(answered), min(metres), created_at DESC LIMIT ${PAGE_SIZE})) AS ids
 `).rows<{ ids: string[] }>();
 
-export const nearbyQuestionQueries = (pool: Pool, { readMany }: PostReads) => ({
+export const nearbyQuestionQueries = (pool: Pool, { fillPage }: PostReads) => ({
   async around(caller: Caller, point: Point) {
     const { ids } = await selectNearby.one(pool, { ...caller, ...point });
-    return readMany(caller, ids, undefined, (a, b) => ids.indexOf(a.id) - ids.indexOf(b.id));
+    return fillPage(caller, { items: ids, next_cursor: null });
   },
 });

@@ -130,5 +130,3 @@ export const POST_DETAIL_JSON = jsonObject<PostDetail>()({
 
 /** The columns of a `PostAddress`. */
 export const POST_ADDRESS = sql('post.id AS post_id, post.place_id, post.lat, post.lon');
-
-export const POST_OF_PAGE = sql(`SELECT ${POST_JSON} FROM posts post WHERE post.id = page.id`);

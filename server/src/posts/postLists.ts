@@ -6,9 +6,9 @@ import { jsonStatement } from '../db/statement';
 import { isListed } from '../places/listed';
 import { currentPlaceId } from '../places/merged';
 import { isInterestedIn } from './eventJson';
-import { POST_OF_PAGE } from './postJson';
+import type { PostReads } from './rememberedPosts';
 import { leadIdOf, standsForItsSeries } from './series';
-import { readableBy, visibleTo } from './visibility';
+import { visibleTo } from './visibility';
 
 const newestWhere = fragment(
   condition => `
@@ -17,7 +17,7 @@ const newestWhere = fragment(
 );
 
 const IS_OWN = sql(
-  `post.author_id = $userId AND ${readableBy('post', '$userId')} AND ${standsForItsSeries('post')}`,
+  `post.author_id = $userId AND post.visibility <> 'deleted' AND ${standsForItsSeries('post')}`,
 );
 
 // Listed by when the interest was shown, since the event may have been posted months before. A
@@ -32,7 +32,7 @@ const INTERESTING = sql(`
 
 const TAKEN_PART_IN = newestWhere(`${visibleTo('post', '$userId')}
   AND NOT (post.kind = 'event' AND ${isInterestedIn('post')}) AND post.id = ANY (ARRAY(
-  SELECT post_id FROM answers answer WHERE author_id = $userId AND ${readableBy('answer', '$userId')}
+  SELECT post_id FROM answers answer WHERE author_id = $userId AND visibility <> 'deleted'
   UNION ALL SELECT post_id FROM me_toos WHERE user_id = $userId))`);
 
 const ASKED_AT_FOLLOWED_PLACES = sql(`
@@ -41,14 +41,13 @@ const ASKED_AT_FOLLOWED_PLACES = sql(`
       AND post.kind = 'question' AND ${visibleTo('post', '$userId')}`)}
   ) asked WHERE follows.user_id = $userId`);
 
-const selectOwn = jsonStatement(newestFirst.json(newestWhere(IS_OWN), POST_OF_PAGE));
+const selectOwn = jsonStatement(newestFirst.ids(newestWhere(IS_OWN)));
 
 const selectActivity = jsonStatement(
-  newestFirst.json(
+  newestFirst.ids(
     `SELECT * FROM ((${newestWhere(IS_OWN)}) UNION (${INTERESTING})
       UNION (${TAKEN_PART_IN}) UNION (${ASKED_AT_FOLLOWED_PLACES})) post
     WHERE ${newestFirst.next('post.created_at', 'post.id')}`,
-    POST_OF_PAGE,
   ),
 );
 
@@ -70,14 +69,14 @@ const AT_PLACE = sql(`
   WHERE ${newestFirst.next('post.created_at', 'post.id')}`);
 
 const selectAtPlace = jsonStatement(`
-  SELECT (${newestFirst.json(AT_PLACE, POST_OF_PAGE)})
+  SELECT (${newestFirst.ids(AT_PLACE)})
   FROM places place WHERE place.id = ${currentPlaceId('$id')} AND ${isListed('place')}`);
 
-export const postListQueries = (pool: Pool) => ({
-  own: (caller: Caller, cursor?: string) =>
-    selectOwn(pool, { ...caller, ...newestFirst.values(cursor) }),
-  activity: (caller: Caller, cursor?: string) =>
-    selectActivity(pool, { ...caller, ...newestFirst.values(cursor) }),
-  atPlace: (caller: Caller, id: string, cursor?: string) =>
-    selectAtPlace(pool, { ...caller, id, ...newestFirst.values(cursor) }),
+export const postListQueries = (pool: Pool, { fillPage }: PostReads) => ({
+  own: async (caller: Caller, cursor?: string) =>
+    fillPage(caller, await selectOwn(pool, { ...caller, ...newestFirst.values(cursor) })),
+  activity: async (caller: Caller, cursor?: string) =>
+    fillPage(caller, await selectActivity(pool, { ...caller, ...newestFirst.values(cursor) })),
+  atPlace: async (caller: Caller, id: string, cursor?: string) =>
+    fillPage(caller, await selectAtPlace(pool, { ...caller, id, ...newestFirst.values(cursor) })),
 });

@@ -4,9 +4,9 @@ import { LIVE_FACT_HOLDS_MS, type Page, type Post, type PostDetail } from '@asky
 import type { Pool } from 'pg';
 import type { Caller } from '../caller';
 import type { Changes } from '../db/changes';
-import type { Found } from '../db/json';
+import { valueOf, type Found, type Json } from '../db/json';
 import { createMemory } from '../db/memory';
-import { pack, unpack } from '../db/packedJson';
+import { pack, unpack, type Packed } from '../db/packedJson';
 import { byNewest, NO_ID, type Dated } from '../db/paging';
 import { arrayOf, fragment, sql } from '../db/sql';
 import { statement } from '../db/statement';
@@ -30,7 +30,8 @@ const withParts = fragment(
       ${epochMs(`least(min(part.ends) FILTER (WHERE part.ends > $now),
         CASE WHEN post.expires_at > $now THEN post.expires_at END)`)} AS until
     FROM (${parts}) part (id, ends)) behind
-  WHERE post.id = ANY (${arrayOf('uuid', '$ids')}) AND ${readableBy('post', '$userId')}`,
+  WHERE post.id = ANY (${arrayOf('uuid', '$ids')}) AND ${readableBy('post', '$userId')}
+    AND (post.moderation IS NULL OR $userId <> '${STRANGER}')`,
 );
 
 const ANSWERERS = sql(
@@ -44,8 +45,11 @@ type Row = Dated & { about: string; until: number | null; json: string };
 const selectPosts = statement(withParts(POST_JSON, ANSWERERS)).rows<Row>();
 const selectDetails = statement(withParts(POST_DETAIL_JSON, THREAD_PARTS)).rows<Row>();
 
+const pageOf = (posts: Packed[], nextCursor: string | null) =>
+  unpack<Page<Post>>(posts, '{"items":[', `],"next_cursor":${JSON.stringify(nextCursor)}}`);
+
 export function rememberPosts(pool: Pool, changes: Changes, viewerOf: ViewerOf) {
-  function readerOf(select: typeof selectPosts, maxBytes: number) {
+  function readerOf(select: typeof selectPosts, maxBytes: number, ties: 'inLists' | 'inDetail') {
     const load = async (userId: string, ids: string[], now: Date) =>
       (await select.all(pool, { userId, ids, now })).map(({ id, at, about, until, json }) => {
         const { own, shared, bytes } = pack(json, FIRST_COMMON_FIELD);
@@ -54,20 +58,18 @@ export function rememberPosts(pool: Pool, changes: Changes, viewerOf: ViewerOf) 
     const forStrangers = createMemory(changes, maxBytes, (ids, now) => load(STRANGER, ids, now));
 
     return async (caller: Caller, ids: string[]) => {
-      const [{ ties }, entries] = await Promise.all([viewerOf(caller), forStrangers(caller, ids)]);
-      const found = [];
-      const personal = [];
-      for (const [index, id] of ids.entries()) {
-        const entry = entries[index];
-        if (entry && !entry.slots.some(slot => ties.has(slot))) found.push(entry.value);
-        else personal.push(id);
-      }
-      if (personal.length === 0) return found;
-      return found.concat((await load(caller.userId, personal, caller.now)).map(own => own.value));
+      const [viewer, entries] = await Promise.all([viewerOf(caller), forStrangers(caller, ids)]);
+      const isTie = (slot: number) => viewer[ties].has(slot);
+      const common = entries.map(entry => (entry?.slots.some(isTie) ? undefined : entry?.value));
+      const others = ids.filter((_, index) => !common[index]);
+      const own = others.length > 0 ? await load(caller.userId, others, caller.now) : [];
+      return ids
+        .map((id, index) => common[index] ?? own.find(post => post.id === id)?.value)
+        .filter(post => post !== undefined);
     };
   }
-  const readPosts = readerOf(selectPosts, POSTS_BYTES);
-  const readDetails = readerOf(selectDetails, DETAILS_BYTES);
+  const readPosts = readerOf(selectPosts, POSTS_BYTES, 'inLists');
+  const readDetails = readerOf(selectDetails, DETAILS_BYTES, 'inDetail');
 
   return {
     async read(caller: Caller, id: string): Found<PostDetail> {
@@ -75,16 +77,15 @@ export function rememberPosts(pool: Pool, changes: Changes, viewerOf: ViewerOf) 
       return detail && unpack<PostDetail>([detail]);
     },
 
-    /** Without those that the caller may not see. */
-    async readMany(
-      caller: Caller,
-      ids: string[],
-      nextCursor?: string,
-      order = byNewest,
-    ): Found<Page<Post>> {
-      const posts = await readPosts(caller, [...new Set(ids)]);
-      const ending = `],"next_cursor":${JSON.stringify(nextCursor ?? null)}}`;
-      return unpack<Page<Post>>(posts.sort(order), '{"items":[', ending);
+    /** Newest first, without those that the caller may not see. */
+    readMany: async (caller: Caller, ids: string[]): Found<Page<Post>> =>
+      pageOf((await readPosts(caller, [...new Set(ids)])).sort(byNewest), null),
+
+    /** Puts each post in the place of its id. */
+    async fillPage(caller: Caller, ids: Json<Page<string>> | null): Found<Page<Post>> {
+      if (!ids) return null;
+      const { items, next_cursor } = valueOf(ids);
+      return pageOf(await readPosts(caller, items), next_cursor);
     },
   };
 }

@@ -11,25 +11,28 @@ import { together } from '../db/together';
 interface Viewer {
   /** By `userNumber`. */
   blocked: ReadonlySet<number>;
-  /** The slots of the people, places and posts that they have something to do with. */
-  ties: ReadonlySet<number>;
+  /** The slots of the people, posts and places that change how a post shows to them. */
+  inLists: ReadonlySet<number>;
+  inDetail: ReadonlySet<number>;
 }
 
 const VIEWERS_BYTES = 12e6;
-const NOBODY = new Set<number>();
+const NONE = new Set<number>();
+const setOf = (numbers: number[]) => (numbers.length > 0 ? new Set(numbers) : NONE);
 
 /** The server draws users' ids at random, so 48 bits tell them apart. */
 export const userNumber = (id: string) => parseInt(id.slice(-12), 16);
 
 const selectViewers = statement(`
-  SELECT id, to_json(ARRAY(${hiddenFrom('viewer.id')})) AS blocked, to_json(ARRAY(
+  SELECT id, to_json(ARRAY(${hiddenFrom('viewer.id')})) AS blocked,
+    to_json(ARRAY(SELECT post_id FROM interests WHERE user_id = viewer.id)) AS events, to_json(ARRAY(
       SELECT place_id FROM follows WHERE user_id = viewer.id
-      UNION ALL SELECT post_id FROM interests WHERE user_id = viewer.id
       UNION ALL SELECT post_id FROM me_toos WHERE user_id = viewer.id
       UNION ALL SELECT post_id FROM sightings WHERE user_id = viewer.id)) AS marked
   FROM unnest(${arrayOf('uuid', '$ids')}) viewer (id)`).rows<{
   id: string;
   blocked: string[];
+  events: string[];
   marked: string[];
 }>();
 
@@ -38,13 +41,13 @@ export function rememberViewers(pool: Pool, changes: Changes) {
     changes,
     VIEWERS_BYTES,
     together(async ids =>
-      (await selectViewers.all(pool, { ids })).map(({ id, blocked, marked }) => {
-        const ties = new Set([id, ...blocked, ...marked].map(slotOf));
+      (await selectViewers.all(pool, { ids })).map(({ id, blocked, events, marked }) => {
         const value = {
-          ties,
-          blocked: blocked.length > 0 ? new Set(blocked.map(userNumber)) : NOBODY,
+          blocked: setOf(blocked.map(userNumber)),
+          inLists: setOf([...blocked, ...events].map(slotOf)),
+          inDetail: setOf([id, ...blocked, ...events, ...marked].map(slotOf)),
         };
-        return { id, value, bytes: 200 + 30 * ties.size + 90 * blocked.length, about: [] };
+        return { id, value, bytes: 250 + 60 * value.inDetail.size, about: [] };
       }),
     ),
   );
