@@ -2,6 +2,7 @@ import { HOUR, MINUTE, placePageSchema } from '@askyonder/core';
 import fc from 'fast-check';
 import { afterAll, beforeAll, describe, expect, test, vi } from 'vitest';
 import { hoursAt } from '../src/places/hours/hoursAt';
+import { quickTimetable, timetableByLibrary } from '../src/places/hours/timetable';
 import { ok } from './support/client';
 import { northOf } from './support/person';
 import { useTestServer } from './support/testServer';
@@ -124,6 +125,41 @@ test('open and closed agree with the clock at the place, all year round', async 
     }),
     { seed: 14, numRuns: 200 },
   );
+});
+
+test('a plain week is read just as the library reads it', () => {
+  const listOf = (item, separator: string) =>
+    fc.array(item, { minLength: 1, maxLength: 3 }).map(items => items.join(separator));
+  const rangeOf = (from, to) => fc.tuple(from, to).map(ends => ends.join('-'));
+  const day = fc.constantFrom('Mo', 'Tu', 'We', 'Th', 'Fr', 'Sa', 'Su');
+  const opens = fc.constantFrom('00:00', '02:30', '9:00', '12:00', '18:15', '23:59');
+  const closes = fc.constantFrom('00:00', '02:30', '09:00', '12:00', '18:15', '23:59', '24:00');
+  const spans = listOf(rangeOf(opens, closes), ',');
+  const rule = fc
+    .tuple(
+      listOf(fc.oneof(day, rangeOf(day, day)), ', '),
+      fc.oneof(spans, fc.constantFrom('off', 'closed'), spans),
+    )
+    .map(parts => parts.join(' '));
+  const value = fc.oneof(listOf(rule, '; '), listOf(rule, ';'), spans, fc.constant('24/7'));
+  const moment = fc.integer({ min: Date.parse('2027'), max: Date.parse('2028') });
+  const locality = { ...HELSINKI, timeZone: 'Europe/Helsinki', country: 'fi', region: '' };
+  const today = ({ periods, ...rest }) => ({
+    ...rest,
+    periods: periods
+      .filter(({ from, until }) => until > rest.validFrom && from < rest.validUntil)
+      .map(({ from, ...period }) => period),
+  });
+
+  let compared = 0;
+  const property = fc.property(value, fc.noBias(moment), (hours, now) => {
+    const quick = quickTimetable(hours, locality.timeZone, now);
+    if (!quick) return;
+    compared++;
+    expect(today(quick)).toEqual(today(timetableByLibrary(hours, locality, now)));
+  });
+  fc.assert(property, { seed: 20, numRuns: 600 });
+  expect(compared).toBeGreaterThan(400);
 });
 
 test('a place that never closes has no next change, and a seasonal one a distant one', async () => {

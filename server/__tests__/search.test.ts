@@ -109,9 +109,10 @@ test.each([
   ['a syllable half typed', '롯데ㅁ, 롯뎀, 롯데맡, 마트', ['롯데마트']],
   ['a vowel half typed', '광호', ['광화문']],
   ['hiragana', 'せぶん, いれぶん, セブンイレフン, セブンイレブン渋谷店', ['セブンイレブン']],
+  ['a slip in its first ideograph or kana', 'ぬき家, きす家', ['すき家']],
   ['katakana', 'スキ家', ['すき家']],
   ['a rare ideograph', '𠮷野', ['𠮷野家']],
-  ['nothing like it', 'planet mars, pier 38, 13 mill street, zzzzzz', []],
+  ['nothing like it', 'planet mars, pier 38, pier38, 13 mill street, zzzzzz', []],
 ])('a place is found by %s', async (_, queries, expected) => {
   for (const q of queries.split(', ')) expect.soft(await names(q), q).toEqual(expected);
 });
