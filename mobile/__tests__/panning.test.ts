@@ -6,6 +6,9 @@ import { appInTown, ids, viewOf } from './support/town';
 
 const server = serverForFile('postgres');
 
+/** Joining rooms fetches the view again, which the socket may put off for this long. */
+const outwaitThrottle = () => new Promise(resolve => setTimeout(resolve, 1700));
+
 /** Two posts in the opening view, and one that a step east brings into it. */
 async function onTheMap() {
   const town = await appInTown(server);
@@ -20,8 +23,7 @@ async function onTheMap() {
     return results;
   });
   await eventually(() => expect(map.current.places).toHaveLength(2));
-  // Joining the view's rooms fetches it again: at once, and when the socket's throttle ends.
-  await new Promise(resolve => setTimeout(resolve, 1700));
+  await outwaitThrottle();
   await settle(phone);
 
   async function callsAfter(action) {
@@ -49,6 +51,17 @@ test('a pan is one call, which brings its places and the posts that the phone la
   expect(await callsAfter(filtersChanged({ kind: 'psa' }))).toEqual(['GET /map']);
   expect(await callsAfter(filtersChanged({ kind: null }))).toEqual(['GET /map']);
   expect(map.current.places).toHaveLength(3);
+});
+
+test('a pan into several new rooms asks for its pins once more', async () => {
+  const { app, at } = await onTheMap();
+  const before = app.calls('GET /map').length;
+
+  app.dispatch(viewOf({ ...at, lon: at.lon + 1 }));
+
+  await eventually(() => expect(app.calls('GET /map')).toHaveLength(before + 2));
+  await outwaitThrottle();
+  expect(app.calls('GET /map')).toHaveLength(before + 2);
 });
 
 test('the same call renews saved posts that have grown stale', async () => {

@@ -8,7 +8,10 @@ import {
   type ClientEvents,
   type ServerEvents,
 } from '@askyonder/core';
+import after from 'lodash/after';
 import difference from 'lodash/difference';
+import intersection from 'lodash/intersection';
+import partition from 'lodash/partition';
 import throttle from 'lodash/throttle';
 import { io, type Socket } from 'socket.io-client';
 import { regionsOutdated } from '../state/regions';
@@ -51,24 +54,28 @@ export function connectSocket(store: AppStore, serverUrl: string, listeners: Soc
   let retry: ReturnType<typeof setTimeout> | undefined;
 
   /** A screen fetches before its room is joined, and would miss what happened in between. */
-  function refetchRoom(room: string) {
-    if (room.startsWith(PLACE_ROOM_PREFIX)) {
+  function refetchRooms(rooms: string[]) {
+    const [places, cells] = partition(rooms, room => room.startsWith(PLACE_ROOM_PREFIX));
+    for (const room of places) {
       const placeId = room.slice(PLACE_ROOM_PREFIX.length);
       dispatch(api.util.invalidateTags([placeTag(placeId), detailsTag(placeId)]));
-    } else {
-      refetchMap();
-      dispatch(regionsOutdated());
     }
+    if (cells.length === 0) return;
+    refetchMap();
+    dispatch(regionsOutdated());
   }
 
   function syncRooms() {
     if (!socket.connected) return;
     const wanted = [...new Set(Object.values(getState().rooms).flat())];
     for (const room of difference(joined, wanted)) socket.emit('leave', room);
-    for (const room of difference(wanted, joined)) {
+    const added = difference(wanted, joined);
+    // A view has several rooms, and is fetched again once for them all.
+    const noteAnswer = after(added.length, () => refetchRooms(intersection(added, joined)));
+    for (const room of added) {
       socket.emit('join', room, ({ ok }) => {
-        if (ok) refetchRoom(room);
-        else joined = difference(joined, [room]);
+        if (!ok) joined = difference(joined, [room]);
+        noteAnswer();
       });
     }
     joined = wanted;
