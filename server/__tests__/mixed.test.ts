@@ -24,7 +24,7 @@ const KEPT = [
   ...['users.id', 'deleted_accounts.user_id', 'bans.user_id', 'tips.from_user'],
   ...['posts.author_id', 'answers.author_id', 'photos.uploader_id'],
   ...['blocks.blocked_id', 'blocks.carried_from', 'arrival_alerts.author_id'],
-  ...['reports.reporter_id', 'reports.author_id', 'reports.target_id'],
+  ...['reports.reporter_id', 'reports.author_id', 'reports.target_id', 'changes.id'],
 ];
 
 async function columnsNamingTheDeleted() {

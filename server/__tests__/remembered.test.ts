@@ -1,0 +1,80 @@
+import { HOUR, isInWindow, MINUTE } from '@askyonder/core';
+import fc from 'fast-check';
+import { expect, onTestFinished, test } from 'vitest';
+import { followChanges } from '../src/db/changes';
+import { valueOf } from '../src/db/json';
+import { statement } from '../src/db/statement';
+import { LIMITS } from '../src/limits';
+import { createLogger } from '../src/logger';
+import { POST_DETAIL_JSON, POST_JSON } from '../src/posts/postJson';
+import { readableBy } from '../src/posts/visibility';
+import { createQueries } from '../src/routes/queries';
+import { startMix } from './support/mix';
+import { useTestServer } from './support/testServer';
+
+const OPERATIONS = Number(process.env.MIXED_OPERATIONS ?? 500);
+const WATCHED = 14;
+
+const app = useTestServer({
+  limits: Object.fromEntries(Object.keys(LIMITS).map(name => [name, OPERATIONS])),
+});
+
+const readStored = statement(`
+  SELECT visibility, ${POST_JSON} AS post, ${POST_DETAIL_JSON} AS detail FROM posts post
+  WHERE id = ANY ($ids) AND ${readableBy('post', '$userId')} ORDER BY created_at DESC, id DESC`).all;
+
+test('every table behind a post logs its changes', async () => {
+  const named = [...POST_DETAIL_JSON.matchAll(/(?:FROM|JOIN) (\w+)/g)].map(([, name]) => name);
+  const logging = await app.sql(
+    `SELECT DISTINCT tgrelid::regclass AS name FROM pg_trigger WHERE tgname LIKE 'log%'`,
+  );
+  expect(named).toContain('answers');
+  expect(logging.map(({ name }) => name)).toEqual(expect.arrayContaining(named));
+});
+
+test(
+  'after any call and any wait, what a server remembers is what the database holds, for everyone',
+  { timeout: OPERATIONS * 300 },
+  async () => {
+    const { pool, url } = app.server();
+    const mix = await startMix(app, [url]);
+    const stranger = await app.signIn();
+    const changes = followChanges(app.settings.databaseUrl, createLogger('silent'));
+    onTestFinished(changes.close);
+    const { posts, map } = createQueries(pool, changes);
+
+    async function compare(userId, ids) {
+      const caller = { userId, now: new Date(app.clock.now()) };
+      const stored = await readStored(pool, { ...caller, ids });
+      const details = await Promise.all(ids.map(id => posts.read(caller, id)));
+      const world = { bbox: [-180, -90, 180, 90], zoom: 0, window: 'now' };
+      const { pins, clusters } = valueOf(await map.view(caller, world));
+      const shown = stored.filter(
+        row => row.visibility === 'visible' && isInWindow(row.post, 'now', app.clock.now()),
+      );
+
+      expect(valueOf(await posts.readMany(caller, ids)).items).toEqual(stored.map(row => row.post));
+      expect(details.filter(Boolean).map(valueOf)).toEqual(stored.map(row => row.detail));
+      expect(clusters).toEqual([]);
+      expect(ids.filter(id => pins.some(pin => pin.id === id))).toEqual(
+        shown.map(row => row.post.id),
+      );
+    }
+
+    const choices = fc.noBias(fc.array(fc.nat(), { minLength: 28, maxLength: 28 }));
+    for (const rolls of fc.sample(choices, { seed: 20, numRuns: OPERATIONS })) {
+      const pick = items => items[rolls.pop() % items.length];
+      await mix.call(pick);
+      app.clock.advance(pick([...Array(12).fill(1), MINUTE, 40 * MINUTE, 3 * HOUR]));
+      const newest = await app.sql(
+        `SELECT id FROM posts ORDER BY created_at DESC, id DESC LIMIT ${WATCHED}`,
+      );
+      const ids = newest.map(({ id }) => id);
+      const people = await app.sql('SELECT id FROM users WHERE NOT deleted ORDER BY phone_hash');
+      for (const { id } of [stranger, pick(people), pick(people)]) await compare(id, ids);
+    }
+    expect(mix.outcomes.filter(({ status }) => status < 300).length).toBeGreaterThan(
+      OPERATIONS / 3,
+    );
+  },
+);
