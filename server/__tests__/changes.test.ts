@@ -61,10 +61,8 @@ test('each change is heard of once, when it commits, in whatever order that is',
 
 test('a server that slept through a purge starts afresh', async () => {
   await change();
-  // Other tests' transactions can hold the purge back for a moment.
-  await expect
-    .poll(() => purge().then(() => app.sql('TABLE changes')), { timeout: 30_000 })
-    .toEqual([]);
+  await purge().then(purge);
+  expect(await app.sql('TABLE changes')).toEqual([]);
   expect(await nextReload()).toBe(EVERYTHING);
   expect([await change()]).toEqual(await nextReload());
 });
@@ -88,11 +86,12 @@ test('so many changes that listing them is slow start it afresh too', async () =
 test('as does a restore, once, though the backup came from a busier database', async () => {
   await app.sql(`TRUNCATE changes, changes_purged;
     INSERT INTO changes VALUES ('9000000000000', gen_random_uuid(), 'place');
-    INSERT INTO changes_purged VALUES (true, '8000000000000', '8500000000000')`);
+    INSERT INTO changes_purged VALUES (true, 7, '8000000000000:8000000000000:', 'elsewhere')`);
   expect(await nextReload()).toBe(EVERYTHING);
   expect(await nextReload()).toEqual([]);
+  const id = await change();
   await purge();
-  expect(await app.sql('TABLE changes')).toEqual([]);
+  expect(await app.sql('SELECT id FROM changes')).toEqual([{ id }]);
 });
 
 test('a reload that fails fails its readers, and is made again', async () => {

@@ -8,11 +8,12 @@ CREATE TABLE changes (
 );
 CREATE INDEX changes_in_order ON changes (made_by);
 
--- Tells a server that has been away that it missed some.
+-- The latest purge of that table. Their count tells a server that has been away that it missed some.
 CREATE TABLE changes_purged (
   only_row boolean PRIMARY KEY DEFAULT true CHECK (only_row),
-  below xid8 NOT NULL,
-  next_below xid8 NOT NULL
+  purges integer NOT NULL,
+  snapshot pg_snapshot NOT NULL,
+  origin text NOT NULL
 );
 
 -- Logs the id in `id_column` as a `subject` that has changed, on each of `events` that meets `condition`.
