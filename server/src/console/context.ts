@@ -48,10 +48,11 @@ export function createContext(program: Command, env: NodeJS.ProcessEnv) {
   const databaseUrl = () =>
     parseEnvironment(environmentSchema.pick({ DATABASE_URL: true }), env).DATABASE_URL;
 
-  async function withDatabase<Result>(work: (pool: Pool) => Promise<Result>) {
+  async function withDatabase<Result>(work: (pool: Pool) => Promise<Result>, planner?: string) {
     await requireCurrentSchema(databaseUrl());
     // An import is one long transaction.
     const pool = createPool(databaseUrl(), logger, {
+      planner,
       statement_timeout: 0,
       query_timeout: 0,
       idle_in_transaction_session_timeout: 0,

@@ -9,6 +9,9 @@ import { counted, facts, section, table } from './terminal';
 
 const MAX_DAYS = 36_500;
 
+/** Unlike the server's statements, this one is long enough to gain from PostgreSQL's own workers. */
+const PLANNER = `RESET max_parallel_workers_per_gather; SET work_mem = '64MB'`;
+
 function duration(seconds: number) {
   const minutes = Math.round(seconds / 60);
   if (seconds < 120) return `${seconds} s`;
@@ -27,8 +30,9 @@ export function addStatsCommand(program: Command, { env, show, withDatabase }: C
       ).SMS_DAILY_CAP;
       const now = new Date();
       const since = new Date(now.getTime() - days * DAY);
-      const [stats, queue] = await withDatabase(db =>
-        Promise.all([readStats(db, { since, now }), listQueue(db)]),
+      const [stats, queue] = await withDatabase(
+        db => Promise.all([readStats(db, { since, now }), listQueue(db)]),
+        PLANNER,
       );
       const result = {
         days,

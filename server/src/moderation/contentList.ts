@@ -1,5 +1,6 @@
 // Posts and answers as a moderator browses them, reported or not.
 import type { PostKind } from '@askyonder/core';
+import type { Pool } from 'pg';
 import { fragment, sql } from '../db/sql';
 import { statement, type Queryable } from '../db/statement';
 import { leadIdOf, standsForItsSeries } from '../posts/series';
@@ -52,14 +53,18 @@ const matches = fragment(
 );
 
 // One import would fill the plain list, so its events show only when they are looked for.
-const selectMatching = statement(
+const selectPosts = statement(
   newestWhere(
     sql(`${matches('post', POST_TEXT)} AND ${standsForItsSeries('post')}
       AND (NOT post.imported OR $user IS NOT NULL OR cardinality($words::text[]) > 0)`),
-    matches('answer', ANSWER_TEXT),
+    'false',
   ),
   { prepare: false },
 ).rows<ListedItem>();
+
+const selectAnswers = statement(newestWhere('false', matches('answer', ANSWER_TEXT)), {
+  prepare: false,
+}).rows<ListedItem>();
 
 export interface ItemFilter {
   words: string[];
@@ -68,9 +73,15 @@ export interface ItemFilter {
   limit: number;
 }
 
-/** Newest first, with each series once. */
-export const listItems = (db: Queryable, { words, user, removed = false, limit }: ItemFilter) =>
-  selectMatching.all(db, { words: wordPatterns(words), user, removed, limit, now: new Date() });
+/** Newest first, with each series once. A rare word has all of both tables read, so they go side by side. */
+export async function listItems(pool: Pool, { words, user, removed = false, limit }: ItemFilter) {
+  const values = { words: wordPatterns(words), user, removed, limit, now: new Date() };
+  const lists = await Promise.all([selectAnswers.all(pool, values), selectPosts.all(pool, values)]);
+  return lists
+    .flat()
+    .sort((a, b) => b.created_at.getTime() - a.created_at.getTime())
+    .slice(0, limit);
+}
 
 const selectById = statement(newestWhere('id = $id', 'id = $id')).rows<ListedItem>();
 
