@@ -8,7 +8,8 @@ ALTER TABLE fan_outs
 CREATE INDEX positions_by_latitude ON positions (lat, lon, user_id);
 CREATE INDEX prefs_by_event_radius ON notification_prefs (event_radius_km, user_id)
   WHERE nearby_events;
--- Read for every notification, and few people have any.
+-- Both are read for every reader of a fan-out, and mostly find nothing.
+CREATE INDEX prefs_by_user ON notification_prefs USING hash (user_id);
 CREATE INDEX prefs_with_quiet_hours ON notification_prefs (user_id) WHERE quiet_hours IS NOT NULL;
 
 -- A precision would have every charge round each time again. Room on its page spares the index.

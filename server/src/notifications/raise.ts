@@ -1,8 +1,12 @@
 import { ARRIVAL } from '@askyonder/core';
-import { fragment } from '../db/sql';
+import { fragment, sql } from '../db/sql';
 import { statement, type Queryable } from '../db/statement';
 import { ago } from '../db/time';
 import { spendAllowance } from './allowances';
+
+// gen_random_uuid takes a third of a row's time, so it runs once, and each row draws only twelve digits.
+const NEW_ID = sql(`((SELECT left(gen_random_uuid()::text, 24))
+  || to_hex(((1 + random()) * ${2 ** 47 - 1})::bigint))::uuid`);
 
 /**
  * Stores a notification for the `user_id` of each row of `source`. `turn` is the reader's place
@@ -10,8 +14,8 @@ import { spendAllowance } from './allowances';
  */
 export const storeNotifications = fragment(
   (source, names, values, turn, sendAt) => `
-  INSERT INTO notifications (user_id, created_at, send_at, turn, quiet_hours, ${names})
-  SELECT user_id, $now, ${sendAt}, ${turn}, prefs.quiet_hours, ${values}
+  INSERT INTO notifications (id, user_id, created_at, send_at, turn, quiet_hours, ${names})
+  SELECT ${NEW_ID}, user_id, $now, ${sendAt}, ${turn}, prefs.quiet_hours, ${values}
   FROM ${source} LEFT JOIN (
     SELECT user_id, quiet_hours FROM notification_prefs WHERE quiet_hours IS NOT NULL) prefs USING (user_id)
   ORDER BY user_id`,
