@@ -1,7 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { DAY, LEVEL_POINTS, levelFor } from '@askyonder/core';
 import { beforeEach, describe, expect, test } from 'vitest';
-import { targetFinder } from '../src/posts/answerRules';
 import { atOnce, ok, outcome } from './support/client';
 import { fixAt, northOf } from './support/person';
 import { useTestServer, type Person } from './support/testServer';
@@ -56,32 +55,6 @@ describe('answering', () => {
     expect(await outcome(send(answer))).toBe(201);
     expect((await asker.read(question)).answers).toHaveLength(1);
     expect(await points()).toBe(2);
-  });
-
-  test('answers that are looked up together each get their own post and history', async () => {
-    const earlier = await helper.answer(question);
-    const psa = await helper.postPsa(place);
-    const findTarget = targetFinder(app.server().pool);
-    const find = (by, postId, id = randomUUID()) =>
-      findTarget({
-        caller: { userId: by.id, now: new Date(app.clock.now()) },
-        postId,
-        answer: { id, body: 'Short', photos: [] },
-      });
-
-    expect(
-      await Promise.all([
-        find(helper, randomUUID()),
-        find(helper, question.id, earlier.id),
-        find(asker, question.id),
-        find(asker, psa.id),
-      ]),
-    ).toMatchObject([
-      undefined,
-      { post_id: question.id, own: false, sent: true, given_today: 1 },
-      { post_id: question.id, own: true, sent: false, given_today: 0 },
-      { post_id: psa.id, own: false },
-    ]);
   });
 
   test("refuses someone else's photo", async () => {

@@ -6,31 +6,32 @@ const levelNumber = fragment(
   points => `width_bucket(${points}, ARRAY[${commaList(Object.values(LEVEL_POINTS))}])`,
 );
 
-/** A WITH entry that queues the news of any level that `$points` took the `awarded` user to. */
+/** A WITH entry that queues the news of any level that an `awarded` user has `gained` enough for. */
 const LEVEL_NEWS = sql(`level_task AS (
   INSERT INTO notification_tasks (kind, user_id, level, created_at)
   SELECT 'level', id, level, $now FROM awarded
-  WHERE ${levelNumber('reputation_points')} > ${levelNumber('reputation_points - $points')})`);
+  WHERE ${levelNumber('reputation_points')} > ${levelNumber('reputation_points - gained')})`);
 
 /** A WITH entry, `awarded`: `$userId` after gaining `$points`, which may be fewer than none. */
 export const AWARD_CALLER = sql(`awarded AS (
   UPDATE users SET reputation_points = greatest(0, reputation_points + $points)
-  WHERE id = $userId RETURNING *), ${LEVEL_NEWS}`);
+  WHERE id = $userId RETURNING *, $points::integer AS gained), ${LEVEL_NEWS}`);
 
 /**
- * WITH entries that give `$points` to the author of `answer`, and queue the news of it and of any
- * new level. `awarded` is the author's row afterwards.
+ * WITH entries that give `points` to the author of `answer`, for an `answer` or a `tip` by `giver`, and
+ * queue the news of it and of any new level. `awarded` is the author's row afterwards.
  */
-export const awardPoints = (reason: 'answer' | 'tip') =>
-  sql(`awarded AS (
-    UPDATE users SET reputation_points = reputation_points + $points,
-      tip_balance = tip_balance + ${reason === 'tip' ? 1 : 0}
+export const awardPoints = fragment(
+  (reason, points, giver) => `awarded AS (
+    UPDATE users SET reputation_points = reputation_points + ${points},
+      tip_balance = tip_balance + ('${reason}' = 'tip')::integer
     FROM answer WHERE users.id = answer.author_id AND NOT users.deleted
-    RETURNING users.*
+    RETURNING users.*, ${points} AS gained
   ), tasks AS (
     INSERT INTO notification_tasks (kind, user_id, post_id, answer_id, created_at)
-    SELECT '${reason}', $userId::uuid, post_id, id, $now::timestamptz FROM answer
-  ), ${LEVEL_NEWS}`);
+    SELECT '${reason}', ${giver}::uuid, post_id, id, $now::timestamptz FROM answer
+  ), ${LEVEL_NEWS}`,
+);
 
 const subtractEarnings = statement(`
   WITH earned AS (

@@ -3,11 +3,11 @@ import type { Caller } from '../caller';
 import { inTransaction } from '../db/pool';
 import { statement, type Queryable } from '../db/statement';
 import { photoKeysOf, replacePhotos } from '../photos/attachments';
-import { activityValues } from './answers';
 import { storedPost, type StoredPost, type WithPhotos } from './itemLookup';
 import type { PostValues } from './postValues';
 import { CHOSEN_DATES, inSeriesWith } from './series';
 import { deleteItems } from './takeDown';
+import { activityValues } from './renewal';
 import { isOpenQuestion } from './visibility';
 
 const updatePost = statement(`

@@ -26,10 +26,12 @@ export const isOpenQuestion = fragment(
 );
 
 /** Whether `answer` counts towards `post`. An asker's own replies are no answers. */
-export const countsFor = fragment(
-  (answer, post) => `(${answer}.post_id = ${post}.id AND ${visibleTo(answer, '$userId')}
+export const countsTowards = fragment(
+  (answer, post, viewer) => `(${answer}.post_id = ${post}.id AND ${visibleTo(answer, viewer)}
     AND (${answer}.author_id <> ${post}.author_id OR ${post}.kind <> 'question'))`,
 );
+
+export const countsFor = fragment((answer, post) => countsTowards(answer, post, '$userId'));
 
 /** Whether the asker has had an answer. */
 export const isAnswered = fragment(
