@@ -173,11 +173,12 @@ describe('the copy of the places', () => {
       )
       .sort();
   const storedNames = async () => namesOf(await app.sql('SELECT name FROM places')).sort();
-  const rename = async (count: number) =>
+  const rename = async (count: number, skipped = 0) =>
     idsOf(
       await app.sql(
-        `UPDATE places SET name = name || '+' WHERE id IN (SELECT id FROM places ORDER BY lat LIMIT $1) RETURNING id`,
-        [count],
+        `UPDATE places SET name = name || '+'
+        WHERE id IN (SELECT id FROM places ORDER BY lat LIMIT $1 OFFSET $2) RETURNING id`,
+        [count, skipped],
       ),
     );
 
@@ -192,15 +193,21 @@ describe('the copy of the places', () => {
     expect(heldNames(places)).toEqual(await storedNames());
   });
 
-  test('keeps the changes that are made while segments are being merged', async () => {
-    const places = holdPlaces(app.server().pool);
+  test('keeps a change to a place that a merge under way has already copied', async () => {
+    const { pool } = app.server();
+    const query = vi.fn(pool.query.bind(pool));
+    const places = holdPlaces({ query });
     await places.reload();
     const [large] = places.segments();
-    await places.reload(await rename(1000));
-    expect(places.segments().includes(large)).toBe(true);
-    for (let count = 30; places.segments().includes(large); count--) {
-      await places.reload(await rename(Math.max(0, count)));
-    }
+    const [many, first] = [await rename(1000, 1), await rename(1)];
+    // With PostgreSQL's answer at hand, the second reload is over long before the merge.
+    await holdPlaces({ query }).reload(first);
+    const answer = query.mock.results.at(-1).value;
+
+    await places.reload(many);
+    query.mockReturnValueOnce(answer);
+    await places.reload(first);
+    await expect.poll(() => places.segments().includes(large)).toBe(false);
     expect(heldNames(places)).toEqual(await storedNames());
   });
 

@@ -32,38 +32,37 @@ function remembered(key: string, now: number) {
   return known && known.validFrom <= now && now < known.validUntil ? known : undefined;
 }
 
-/** Each has a turn of the event loop to itself, so that other requests are served in between. */
-function once(key: string, now: number, workOut: () => Timetable | undefined) {
-  async function inItsTurn() {
-    await setImmediate();
-    const timetable = remembered(key, now) ?? workOut();
-    timetables.set(key, timetable);
-    return timetable;
-  }
-  return remembered(key, now) ?? oneAtATime(inItsTurn);
+function remember<Known extends Timetable | undefined>(key: string, timetable: Known) {
+  timetables.set(key, timetable);
+  return timetable;
 }
 
-async function sharedTimetable(value: string, point: Point, now: number) {
-  const timeZone = timeZoneAt(point);
-  const quick = await once(`${timeZone} ${value}`, now, () => quickTimetable(value, timeZone, now));
-  if (quick) return quick;
-  const locality = localityOf(point);
+function byLibrary(value: string, locality: Locality, now: number) {
   const key = `${Object.values(locality).join()} ${value}`;
-  return once(key, now, () => timetableByLibrary(value, locality, now));
+  return remembered(key, now) ?? remember(key, timetableByLibrary(value, locality, now));
+}
+
+function sharedTimetable(value: string, point: Point, now: number) {
+  const timeZone = timeZoneAt(point);
+  const key = `${timeZone} ${value}`;
+  // Each has a turn of the event loop to itself, so that other requests are served in between.
+  async function workOut() {
+    await setImmediate();
+    const quick = remembered(key, now) ?? remember(key, quickTimetable(value, timeZone, now));
+    return quick ?? byLibrary(value, localityOf(point), now);
+  }
+  return remembered(key, now) ?? oneAtATime(workOut);
 }
 
 /** Remembered by the exact point too, since finding its country costs more than all the rest. */
 async function timetableAt(value: string, point: Point, now: number) {
   const key = `${point.lat},${point.lon} ${value}`;
-  const timetable = remembered(key, now) ?? (await sharedTimetable(value, point, now));
-  timetables.set(key, timetable);
-  return timetable;
+  return remembered(key, now) ?? remember(key, await sharedTimetable(value, point, now));
 }
 
 export async function hoursAt(place: WithListedHours, now: Date): Promise<PlaceHours> {
   if (!place.opening_hours) return NO_HOURS;
-  const { periods = [], days = [] } =
-    (await timetableAt(place.opening_hours, place, now.getTime())) ?? {};
+  const { periods, days } = await timetableAt(place.opening_hours, place, now.getTime());
   const period = periods.find(({ until }) => now.getTime() < until);
   if (!period) return NO_HOURS;
   const { state, until, localUntil } = period;

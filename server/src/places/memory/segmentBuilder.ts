@@ -21,7 +21,7 @@ export class SegmentBuilder {
     this.starts.push(0);
   }
 
-  /** Gives the place's number. */
+  /** Gives a number for `addWord`. Exactly one of a place's words must be its cell. */
   addPlace(record: Uint8Array, inSpace: Iterable<number>) {
     const start = this.bytes.grow(record.length);
     this.bytes.items.set(record, start);
@@ -98,6 +98,7 @@ export class SegmentBuilder {
     return new Segment(records, space, { words, places, starts });
   }
 
+  /** Lays the places out anew, and gives the new number for each old one. */
   private *inOrder(order: Uint32Array) {
     const [bytes, space] = [new Uint8Array(this.bytes.length), new Int32Array(this.space.length)];
     const [starts, numbers] = [new Uint32Array(order.length + 1), new Uint32Array(order.length)];
