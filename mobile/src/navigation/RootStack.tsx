@@ -1,4 +1,5 @@
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
+import { memo } from 'react';
 import { useReducedMotion } from 'react-native-reanimated';
 import { ScreenBoundary } from '../components/crash/ScreenBoundary';
 import { AboutScreen } from '../screens/AboutScreen';
@@ -47,7 +48,7 @@ function frameKindOf(screen: string) {
 
 export type Stage = 'signedOut' | 'newAccount' | 'ready';
 
-export function RootStack({ stage }: { stage: Stage }) {
+export const RootStack = memo(function RootStack({ stage }: { stage: Stage }) {
   const still = useReducedMotion();
   const modal = {
     presentation: 'fullScreenModal',
@@ -105,4 +106,4 @@ export function RootStack({ stage }: { stage: Stage }) {
       </Stack.Group>
     </Stack.Navigator>
   );
-}
+});
