@@ -1,10 +1,10 @@
 import type { MapOverlay, MapViewProps } from '@askyonder/mobile/src/device/viewTypes';
-import isEqual from 'lodash/isEqual';
 import type { GeoJSONSource, Map as GlMap, StyleSpecification } from 'maplibre-gl';
 import { useLayoutEffect, useRef } from 'react';
 
 type MapStyle = MapViewProps['mapStyle'];
 
+const differ = (a: unknown, b: unknown) => a !== b && JSON.stringify(a) !== JSON.stringify(b);
 const layersOf = (overlays: MapOverlay[]) => overlays.flatMap(({ layers }) => layers);
 
 function withOverlays(style: MapStyle, overlays: MapOverlay[]) {
@@ -25,12 +25,12 @@ export function useMapContent(map: GlMap | undefined, style: MapStyle, overlays:
     if (!map) return;
     const before = shown.current;
     shown.current = { style, overlays };
-    if (before?.style !== style || !isEqual(layersOf(before.overlays), layersOf(overlays))) {
+    if (before?.style !== style || differ(layersOf(before.overlays), layersOf(overlays))) {
       map.setStyle(withOverlays(style, overlays));
       return;
     }
     overlays.forEach(({ id, data }, index) => {
-      if (!isEqual(before.overlays[index]?.data, data))
+      if (differ(before.overlays[index]?.data, data))
         void map.getSource<GeoJSONSource>(id)?.setData(data);
     });
   }, [map, style, overlays]);
