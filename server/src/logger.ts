@@ -8,7 +8,10 @@ function describeError(error: unknown): object {
   return { code: errorCode(error), message, stack, cause: cause && describeError(cause) };
 }
 
+/** Lines are written together. Pino writes the rest as the process exits, after an exception too. */
+const BUFFERED = { sync: false, minLength: 4096, periodicFlush: 100 };
+
 export const createLogger = (
   level: LevelWithSilent,
-  destination: DestinationStream = pino.destination({ sync: false }),
+  destination: DestinationStream = pino.destination(BUFFERED),
 ) => pino({ level, serializers: { err: describeError } }, destination);
