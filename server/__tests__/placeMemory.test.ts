@@ -202,10 +202,10 @@ describe('the copy of the places', () => {
     const [many, first] = [await rename(1000, 1), await rename(1)];
     // With PostgreSQL's answer at hand, the second reload is over long before the merge.
     await holdPlaces({ query }).reload(first);
-    const answer = query.mock.results.at(-1).value;
+    const answer = await pool.query(...query.mock.lastCall);
 
     await places.reload(many);
-    query.mockReturnValueOnce(answer);
+    query.mockResolvedValueOnce(answer);
     await places.reload(first);
     await expect.poll(() => places.segments().includes(large)).toBe(false);
     expect(heldNames(places)).toEqual(await storedNames());
