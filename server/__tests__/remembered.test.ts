@@ -1,4 +1,4 @@
-import { HOUR, isInWindow, MINUTE } from '@askyonder/core';
+import { HOUR, isInWindow, LIVE_FACT_HOLDS_MS, MINUTE } from '@askyonder/core';
 import fc from 'fast-check';
 import { expect, onTestFinished, test } from 'vitest';
 import { followChanges } from '../src/db/changes';
@@ -9,7 +9,9 @@ import { createLogger } from '../src/logger';
 import { POST_DETAIL_JSON, POST_JSON } from '../src/posts/postJson';
 import { readableBy } from '../src/posts/visibility';
 import { createQueries } from '../src/routes/queries';
+import { ok } from './support/client';
 import { startMix } from './support/mix';
+import { fixAt } from './support/person';
 import { useTestServer } from './support/testServer';
 
 const OPERATIONS = Number(process.env.MIXED_OPERATIONS ?? 500);
@@ -78,3 +80,27 @@ test(
     );
   },
 );
+
+test('a remembered live answer stops leading when it is no longer fresh', async () => {
+  const [ana, ben, cai, stranger] = await app.people(4);
+  const place = await ana.addPlace();
+  const question = await ana.ask(place);
+  await ben.answer(question, { body: 'From there', fix: fixAt(place) });
+  app.clock.advance(MINUTE);
+  await cai.answer(question, { body: 'From afar' });
+
+  const lead = async () =>
+    (await ok(stranger.get(`/posts?ids=${question.id}`))).items[0].lead_answer;
+  expect((await lead()).body).toBe('From there');
+  app.clock.advance(LIVE_FACT_HOLDS_MS - MINUTE);
+  expect((await lead()).body).toBe('From afar');
+});
+
+test('a remembered PSA points at its renewal', async () => {
+  const [ana, stranger] = await app.people(2);
+  const psa = await ana.postPsa(await ana.addPlace());
+  app.clock.advance(47 * HOUR);
+  expect((await stranger.read(psa)).renewed_as).toBeNull();
+  const renewal = await ok(ana.post(`/posts/${psa.id}/renew`));
+  expect((await stranger.read(psa)).renewed_as).toBe(renewal.id);
+});
