@@ -1,6 +1,6 @@
 // Who is to hear of a `post`, among the ids that its fan-out `job` has left. Each selects `user_id`s.
 import { within } from '../db/geography';
-import { fragment, sql } from '../db/sql';
+import { sql } from '../db/sql';
 import { ago } from '../db/time';
 import { wants } from './conditions';
 import { INITIAL_PREFS, NEARBY_ALERT_RADIUS_M, POSITION_LIFETIME_MS } from './rules';

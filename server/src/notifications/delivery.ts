@@ -1,4 +1,4 @@
-import { setTimeout as delay } from 'node:timers/promises';
+import { setTimeout as delay, setImmediate as endOfTurn } from 'node:timers/promises';
 import { SECOND, wordNotification, type PushPayload } from '@askyonder/core';
 import type { Queryable } from '../db/statement';
 import { startWorker, type WorkerParts } from '../jobs/worker';
@@ -51,6 +51,9 @@ export function startDelivery(parts: WorkerParts, gateway: PushGateway) {
         const attempt: Promise<void> = send(delivery).finally(() => underWay.delete(attempt));
         underWay.add(attempt);
       }
+      // Sockets have taken theirs by then.
+      await endOfTurn();
+      await recordSent(db);
       return more;
     },
   });
