@@ -31,7 +31,7 @@ const AROUND_CALLER = sql(`
   WHERE ${within('place.outline', HERE, PRESENCE.areaBufferM)} AND ${ANSWERABLE}
   ORDER BY post.author_id, post.created_at DESC LIMIT ${PAGE_SIZE}`);
 
-// The search ends as soon as unanswered questions fill the page.
+// The search ends as soon as unanswered questions fill the page. If they do not, all others are answered.
 const selectNearby = statement(`
   WITH waiting AS MATERIALIZED (
     SELECT id, metres, created_at, false AS answered FROM ${NEAREST} WHERE ${IS_ANSWERED} IS false

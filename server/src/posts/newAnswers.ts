@@ -14,7 +14,8 @@ import { activityValues, renewQuestion } from './renewal';
 import { countsTowards, isPublic } from './visibility';
 
 // The post is held, so that it cannot be taken down in between. The author is locked before it,
-// as in a tip, or the two could deadlock. A repeat locks nothing.
+// as in a tip, or the two could deadlock. A repeat locks nothing. Without the LIMIT, the planner
+// would expect a hundred answers, and read all of a small town's users and posts.
 const insertWith = fragment(
   (mayAttach, attach, ifLocked) => `
   WITH answer AS (
@@ -27,6 +28,7 @@ const insertWith = fragment(
       WHERE author.id = given.author_id AND post.id = given.post_id AND ${isPublic('post')}
         AND NOT EXISTS (SELECT FROM answers WHERE id = given.id) AND ${mayAttach}
       FOR NO KEY UPDATE ${ifLocked}) held
+    LIMIT (SELECT json_array_length($answers))
     ON CONFLICT DO NOTHING
     RETURNING *
   ), ${attach}, ${renewQuestion('answer.created_at', 'false')},
