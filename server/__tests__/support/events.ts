@@ -40,6 +40,10 @@ export function useEventServer() {
       const due = () =>
         app.sql('SELECT FROM interests WHERE remind_at <= $1', [new Date(app.clock.now())]);
       await expect.poll(due, { timeout: 5000 }).toEqual([]);
+      // What the test before raised as it ended would never fall due, now that the clock is set back.
+      await app.sql('UPDATE notifications SET send_at = NULL WHERE created_at > $1', [
+        new Date(app.clock.now()),
+      ]);
       await inbox(person);
       return sentTo(person).map(({ title, body }) => `${title}: ${body}`.replace(/\s/g, ' '));
     },
