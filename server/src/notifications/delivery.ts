@@ -51,10 +51,11 @@ export function startDelivery(parts: WorkerParts, gateway: PushGateway) {
         const attempt: Promise<void> = send(delivery).finally(() => underWay.delete(attempt));
         underWay.add(attempt);
       }
+      if (more) return true;
       // Sockets have taken theirs by then.
       await endOfTurn();
       await recordSent(db);
-      return more;
+      return false;
     },
   });
 
