@@ -86,6 +86,24 @@ test('what a server leaves out of a pan is fetched by calls of its own', async (
   await eventually(() => expect(map.current.places).toHaveLength(3));
 });
 
+test('a clustered view waits for a quick reply to a filter, and narrows its pins for a slow one', async () => {
+  const { app, phone, at, map, callsAfter, stepEast } = await onTheMap();
+  phone.link.interfere(async ({ call }, passOn) => {
+    const reply = await passOn();
+    if (call !== 'GET /map') return reply;
+    const clusters = [{ ...at, count: 200 }];
+    return { ...reply, body: JSON.stringify({ ...JSON.parse(reply.body), clusters }) };
+  });
+  await callsAfter(stepEast);
+  phone.link.interfere(() => new Promise(() => undefined));
+
+  app.dispatch(filtersChanged({ kind: 'psa' }));
+
+  await eventually(() => expect(map.current.isLoading).toBe(true));
+  expect(map.current.pins).toHaveLength(3);
+  await eventually(() => expect(map.current).toMatchObject({ isSlow: true, pins: [] }));
+});
+
 test('a dropped pin that came with a pan leaves the map with its last post', async () => {
   const { map, posts, neighbour, callsAfter, stepEast } = await onTheMap();
   await callsAfter(stepEast);

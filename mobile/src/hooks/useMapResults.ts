@@ -31,9 +31,12 @@ import { useMapSearch } from './useMapSearch';
 import { useViewport } from './useMapView';
 import { usePlacesInView } from './usePlacesInView';
 import { useSavedClusters } from './useSavedClusters';
+import { useSettled } from './useSettled';
 
 /** No event says that a post has ended or left the time filter. */
 const AGEING_REFETCH_MS = 2 * MINUTE;
+/** Before a quicker reply, a spinner or half a result would only flicker. */
+const SLOW_REPLY_MS = 300;
 const NO_CLUSTERS: Cluster[] = [];
 
 export interface MapPin extends Pin {
@@ -97,6 +100,8 @@ export function useMapResults() {
   const isServed = !isOffline && !error;
   const reply = isServed ? currentData : undefined;
   const last = isServed ? data : undefined;
+  const isLoading = isFetching && !reply;
+  const isSlow = useSettled(isLoading, SLOW_REPLY_MS) && isLoading;
 
   useEffect(() => {
     if (reply) dispatch(saveBehindPins(search, reply));
@@ -104,10 +109,12 @@ export function useMapResults() {
   useSavedClusters(search, reply);
   const places = usePlacesAround(isServed && !reply);
 
-  const saved = useAppSelector(state => (reply ? null : selectPublicPosts(state)));
+  // Only the server can filter clusters.
+  const served = reply ?? (last?.clusters.length && !isSlow ? last : undefined);
+  const saved = useAppSelector(state => (served ? null : selectPublicPosts(state)));
   const shown = useMemo(
-    () => reply ?? provisionalReply(saved ?? [], last, search, now),
-    [reply, saved, last, search, now],
+    () => served ?? provisionalReply(saved ?? [], last, search, now),
+    [served, saved, last, search, now],
   );
   const own = useAppSelector(state => selectOwnPins(state, shown, search, now), isEqual);
   const posts = useAppSelector(
@@ -139,7 +146,8 @@ export function useMapResults() {
     /** Pins that the view's reply still lists, though their posts have gone since. */
     gone,
     isEmpty,
-    isLoading: isFetching && !reply,
+    isLoading,
+    isSlow,
     error: errorToShow(error, true),
   };
 }

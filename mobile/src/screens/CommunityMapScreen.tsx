@@ -20,13 +20,9 @@ import { useOpeningCamera } from '../components/map/useOpeningCamera';
 import { useConfig } from '../hooks/useConfig';
 import { useIsOffline } from '../hooks/useIsOffline';
 import { useMapResults } from '../hooks/useMapResults';
-import { useSettled } from '../hooks/useSettled';
 import { useUnchanged } from '../hooks/useUnchanged';
 import type { MapSubject, TabRoutes } from '../navigation/routes';
 import { layout } from '../styles/layout';
-
-/** For a quicker reply, a spinner would only flicker. */
-const SPINNER_AFTER_MS = 300;
 
 function CommunityMap({ homeCity, subject }: { homeCity: Point; subject?: MapSubject }) {
   const { mapRef, moveTo } = useMapCamera();
@@ -37,10 +33,10 @@ function CommunityMap({ homeCity, subject }: { homeCity: Point; subject?: MapSub
     places,
     gone,
     isEmpty,
-    isLoading,
-    ...status
+    isSlow,
+    truncated,
+    error,
   } = useMapResults();
-  const isSlow = useSettled(isLoading, SPINNER_AFTER_MS) && isLoading;
   // A reply often only confirms what the saved posts have already drawn.
   const markers = useUnchanged(useMemo(() => groupIntoMarkers(pins), [pins]));
   const clusters = useUnchanged(latestClusters);
@@ -71,7 +67,7 @@ function CommunityMap({ homeCity, subject }: { homeCity: Point; subject?: MapSub
         onLongPress={dropPin}
       />
       <MapChrome
-        header={<MapHeader {...status} isLoading={isSlow} hasCard={hasCard} />}
+        header={<MapHeader {...{ truncated, error, hasCard }} isLoading={isSlow} />}
         focus={focus}
         occasion={choice ?? found?.search ?? null}
         moveTo={moveTo}
