@@ -3,6 +3,7 @@ import { distanceM, LANGUAGES } from '@askyonder/core';
 import { pointAway } from '@askyonder/dev/map/pointAway';
 import fc from 'fast-check';
 import { beforeAll, describe, expect, test } from 'vitest';
+import { inTransaction } from '../src/db/pool';
 import { kindsCalled } from '../src/places/search/kindWords';
 import { placeFinder } from '../src/places/search/namedPlace';
 import { runTogether, wordsOf } from '../src/places/search/words';
@@ -302,6 +303,9 @@ describe("the place that a calendar's location names", () => {
     ['Secret Garden', undefined],
     [' , ', undefined],
   ])('%j is at latitude %s', async (location, lat) => {
-    expect((await placeFinder(app.server().pool).namedBy(location))?.lat).toBe(lat);
+    const place = await inTransaction(app.server().pool, db =>
+      placeFinder(db, [location])(location),
+    );
+    expect(place?.lat).toBe(lat);
   });
 });

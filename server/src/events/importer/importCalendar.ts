@@ -61,9 +61,10 @@ export async function importCalendar(
 ) {
   const sourceId = await openSource(db, source, now);
   const stored = await storedDates(db, { sourceId, now });
+  const entries = [...calendar.events.values()].flat();
   const { wanted, skipped } = await wantedDates(calendar, {
     now: now.getTime(),
-    findVenue: await venueFinder(db, { id: sourceId, name: source }, placeId),
+    findVenue: await venueFinder(db, { id: sourceId, name: source, entries }, placeId),
     storedUids: new Set(stored.map(({ uid }) => uid)),
   });
 

@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import {
+  boxAround,
   distanceM,
   foldForSearch,
   foldNames,
@@ -8,6 +9,7 @@ import {
   TEXT_LENGTHS,
   type Point,
 } from '@askyonder/core';
+import { HERE, within } from '../../db/geography';
 import { statement, type Queryable } from '../../db/statement';
 import { currentPlaceId } from '../../places/merged';
 import { placeFinder, type NamedPlace } from '../../places/search/namedPlace';
@@ -37,6 +39,11 @@ const selectNamedBefore = statement(`
     JOIN places place ON place.id = post.place_id
   WHERE entry.source_id = $id AND entry.by_name
   ORDER BY entry.location, post.expires_at DESC`).rows<NamedPlace & { location: string }>();
+
+const selectAtPoint = statement(`
+  ${PLACE} WHERE lat BETWEEN $south AND $north AND ${within('geog', HERE, `${SAME_POINT_M}`)}
+    AND merged_into IS NULL AND NOT user_made
+  ORDER BY geog <-> ${HERE}, id LIMIT 1`).rows<NamedPlace>();
 
 // Like a dropped pin, it is listed only while it has a post, and no LOCATION is taken to name it.
 const insertPlaces = statement(`
@@ -87,12 +94,12 @@ function remembering<Value>() {
 /** Finds where entries are held: at their GEO, the place that they name, or the fallback. */
 export async function venueFinder(
   db: Queryable,
-  source: { id: string; name: string },
+  source: { id: string; name: string; entries: Entry[] },
   fallbackId?: string,
 ) {
   const fallback = fallbackId ? await selectById.first(db, { id: fallbackId }) : undefined;
   if (fallbackId && !fallback) throw new SetupError(`There is no place ${fallbackId}.`);
-  const imported = placeFinder(db);
+  const findPlace = placeFinder(db, new Set(source.entries.map(addressOf)));
   const [byName, byPoint] = [remembering<Venue | undefined>(), remembering<Venue>()];
   const namedBefore = new Map(
     (await selectNamedBefore.all(db, source)).map(({ location, ...place }) => [location, place]),
@@ -101,7 +108,7 @@ export async function venueFinder(
   // A place that has since been renamed or merged, or has gained a namesake, is still the one meant.
   const namedBy = (address: string) =>
     byName(address, async () => {
-      const place = (await imported.namedBy(address)) ?? namedBefore.get(hashOf(address));
+      const place = (await findPlace(address)) ?? namedBefore.get(hashOf(address));
       return place && { ...place, isNamed: true };
     });
 
@@ -110,7 +117,8 @@ export async function venueFinder(
     return byPoint(ref, async () => {
       const made = await selectMade.first(db, { ref });
       if (made) return made;
-      const nearest = await imported.nearestWithin(SAME_POINT_M, point);
+      const [, south, , north] = boxAround(point, SAME_POINT_M);
+      const nearest = await selectAtPoint.first(db, { ...point, south, north });
       if (nearest) return nearest;
       // A first part with a number in it is a room or a street, which is no name by itself.
       const name = (/\d/.test(firstPart(address)) ? address : firstPart(address)) || source.name;

@@ -51,7 +51,7 @@ function strikeOutLots(segment: Segment, lots: number[]) {
 }
 
 /** A copy of the places that are not merged, which `reload` fills and keeps up to date. */
-export function holdPlaces(db: Queryable, wordsOf = wordsOfPlace) {
+export function holdPlaces(db: Queryable) {
   /** The largest first. */
   let segments: Segment[] = [];
   /** Segments stay in use while they are merged, and more of their places may go stale meanwhile. */
@@ -115,7 +115,7 @@ export function holdPlaces(db: Queryable, wordsOf = wordsOfPlace) {
       const [place, lot] = [builder.addPlace(recordOf(row), inSpace(row)), lotOf(row.id)];
       newStamps.set(lot, (newStamps.get(lot) ?? 0) + row.stamp);
       builder.addWord(place, builder.wordNumber(lotWord(lot)));
-      for (const word of wordsOf(row)) builder.addWord(place, builder.wordNumber(word));
+      for (const word of wordsOfPlace(row)) builder.addWord(place, builder.wordNumber(word));
     }
     const addAll = (rows: Row[]) =>
       inTurns(inSlices(rows.length, 10, (from, to) => rows.slice(from, to).forEach(add)));

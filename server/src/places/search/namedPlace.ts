@@ -1,13 +1,8 @@
-import { boxAround, distanceM, SAME_PLACE_RADIUS_M, type Point } from '@askyonder/core';
+import { distanceM, SAME_PLACE_RADIUS_M, type Point } from '@askyonder/core';
 import { statement, type Queryable } from '../../db/statement';
-import { holdPlaces, type HeldPlaces } from '../memory/heldPlaces';
-import { idOf, read } from '../memory/replies';
-import { aroundBox } from './cells';
 import { otherForms, shortForm, SMALL_WORDS } from './commonWords';
-import { hasGist } from './match';
-import { wholeNamesOfPlace } from './placeWords';
-import { rank } from './ranking';
-import { wordsOf } from './words';
+import { namesOf, type Named } from './placeWords';
+import { gistOf, runTogether, wordsOf } from './words';
 
 export interface NamedPlace extends Point {
   id: string;
@@ -20,15 +15,25 @@ interface Namesake extends NamedPlace {
 }
 
 const MOST_NAMESAKES = 500;
-const ANYWHERE = { lat: 0, lon: 0 };
+const NAMES_AT_ONCE = 2000;
 
 // A stop bears the name of what is beside it, and a town's point is nobody's venue.
+const openNames = statement(
+  `
+  DECLARE names CURSOR FOR SELECT id, name, other_names, brand FROM places
+  WHERE merged_into IS NULL AND NOT user_made
+    AND coalesce(category, '') NOT IN ('bus_stop', 'tram_stop', 'bicycle_rental', 'country', 'state',
+      'city', 'town', 'village', 'hamlet', 'borough', 'suburb', 'quarter', 'neighbourhood')`,
+  { prepare: false },
+);
+const nextNames = statement(`FETCH ${NAMES_AT_ONCE} FROM names`, { prepare: false }).rows<
+  Named & { id: string }
+>();
+const closeNames = statement('CLOSE names', { prepare: false });
+
 const selectNamesakes = statement(`
   SELECT id, name, lat, lon, street, house_number FROM places
-  WHERE id = ANY ($ids) AND merged_into IS NULL AND NOT user_made
-    AND coalesce(category, '') NOT IN ('bus_stop', 'tram_stop', 'bicycle_rental', 'country', 'state',
-      'city', 'town', 'village', 'hamlet', 'borough', 'suburb', 'quarter', 'neighbourhood')
-  ORDER BY created_at, id LIMIT ${MOST_NAMESAKES}`).rows<Namesake>();
+  WHERE id = ANY ($ids) AND merged_into IS NULL ORDER BY created_at, id`).rows<Namesake>();
 
 const PARTS = /[,;|\n()@、，]| [-–—] /;
 const ROOM_WORDS = new Set(
@@ -62,12 +67,8 @@ function theOnlyOne([first, ...others]: Namesake[]): NamedPlace | undefined {
   return { id: first.id, name: first.name, lat: first.lat, lon: first.lon };
 }
 
-/**
- * The one imported place that a text such as `Room 4, Town Hall, 1 High St, Springfield` names in
- * full. An address chooses between namesakes, and rules out a place on another street. A part that
- * follows an unknown name may be a town, so it counts only with its street.
- */
-async function findNamedPlace(db: Queryable, places: HeldPlaces, location: string) {
+/** The names that a location may hold, likeliest first, each with the rest of its parts. */
+function readingsOf(location: string) {
   const parts = location
     .split(PARTS, 8)
     .map(wordsOf)
@@ -78,11 +79,43 @@ async function findNamedPlace(db: Queryable, places: HeldPlaces, location: strin
     leads: parts.slice(0, index).every(mentionsRoom),
   }));
   if (parts.length > 1) readings.unshift({ name: parts.flat(), rest: [], leads: true });
+  return readings.filter(({ name }) => !isOnlyARoom(name));
+}
 
-  for (const { name, rest, leads } of readings.filter(reading => !isOnlyARoom(reading.name))) {
-    const ids = rank(places, ANYWHERE, [hasGist(name)], Infinity).map(idOf);
+/** Reads through the places' names once, and keeps the ids for those that a location may hold. */
+async function idsByGist(db: Queryable, locations: Iterable<string>) {
+  const found = new Map<string, string[]>();
+  for (const location of locations) {
+    for (const { name } of readingsOf(location)) found.set(gistOf(name), []);
+  }
+  function add(id: string, name: string) {
+    const ids = found.get(name);
+    if (ids && ids.length < MOST_NAMESAKES && ids.at(-1) !== id) ids.push(id);
+  }
+
+  await openNames.run(db);
+  for (let places; (places = await nextNames.all(db)).length > 0;) {
+    for (const place of places) {
+      for (const words of namesOf(place)) {
+        add(place.id, runTogether(words));
+        add(place.id, gistOf(words));
+      }
+    }
+  }
+  await closeNames.run(db);
+  return found;
+}
+
+/**
+ * The one imported place that a text such as `Room 4, Town Hall, 1 High St, Springfield` names in
+ * full. An address chooses between namesakes, and rules out a place on another street. A part that
+ * follows an unknown name may be a town, so it counts only with its street.
+ */
+async function findNamedPlace(db: Queryable, known: Map<string, string[]>, location: string) {
+  for (const { name, rest, leads } of readingsOf(location)) {
+    const ids = known.get(gistOf(name)) ?? [];
+    if (ids.length === MOST_NAMESAKES) return undefined;
     const namesakes = ids.length > 0 ? await selectNamesakes.all(db, { ids }) : [];
-    if (namesakes.length === MOST_NAMESAKES) return undefined;
     const onStreet = namesakes.filter(place => mentions(rest, place.street));
     if (onStreet.length > 0) {
       return (
@@ -98,23 +131,9 @@ async function findNamedPlace(db: Queryable, places: HeldPlaces, location: strin
   return undefined;
 }
 
-/** Finds imported places for one run of a command. It reads them all when it is first asked. */
-export function placeFinder(db: Queryable) {
-  const places = holdPlaces(db, wholeNamesOfPlace);
-  let loading: Promise<void> | undefined;
-  const load = () => (loading ??= places.reload());
-  return {
-    async namedBy(location: string) {
-      await load();
-      return findNamedPlace(db, places, location);
-    },
-
-    async nearestWithin(metres: number, point: Point): Promise<NamedPlace | undefined> {
-      await load();
-      const nearest = rank(places, point, [aroundBox(boxAround(point, metres))], Infinity).find(
-        hit => hit.distance <= metres && !hit.segment.records.isUserMade(hit.place),
-      );
-      return nearest && read(nearest);
-    },
-  };
+/** Gives a function that finds the place for any of these locations. Call it in a transaction. */
+export function placeFinder(db: Queryable, locations: Iterable<string>) {
+  let reading: ReturnType<typeof idsByGist> | undefined;
+  return async (location: string) =>
+    findNamedPlace(db, await (reading ??= idsByGist(db, locations)), location);
 }

@@ -6,10 +6,13 @@ import { MARK } from './marks';
 import { backwards, isAlsoReadBackwards } from './slips';
 import { gistOf, MOST_LETTERS, runTogether, spellingsOf, wordsOf } from './words';
 
-export interface Searchable extends Point {
+export interface Named {
   name: string;
   other_names: string[];
   brand: string | null;
+}
+
+export interface Searchable extends Named, Point {
   category: string | null;
   cuisine: string | null;
   street: string | null;
@@ -19,16 +22,12 @@ export interface Searchable extends Point {
 /** A capital has hundreds of names. */
 const MOST_WORDS = 4000;
 
-function addWholeName(all: string[], words: string[]) {
+function addName(all: string[], words: string[]) {
   const [whole, gist] = [runTogether(words), gistOf(words)];
   all.push(MARK.wholeName + whole);
   if (gist !== whole) all.push(MARK.gist + gist);
-}
-
-function addPartsOfName(all: string[], words: string[]) {
-  let rest = words.join('');
-  const whole = rest.slice(0, MOST_LETTERS);
   if (isAlsoReadBackwards(whole)) all.push(MARK.wholeNameBackwards + backwards(whole));
+  let rest = words.join('');
   for (const word of words) {
     all.push(MARK.nameWord + word, MARK.nameRun + rest.slice(0, MOST_LETTERS));
     if (isAlsoReadBackwards(word)) all.push(MARK.nameWordBackwards + backwards(word));
@@ -62,7 +61,7 @@ const addressWords = remembering(text =>
 );
 
 /** The words of each of its names and brands, in each spelling. */
-function namesOf({ brand, name, other_names }: Searchable) {
+export function namesOf({ brand, name, other_names }: Named) {
   const names = new Set<string>();
   for (const each of [...(brand?.split(';') ?? []), name, ...other_names]) {
     for (const spelling of spellingsOf(each)) names.add(spelling);
@@ -82,15 +81,7 @@ export function wordsOfPlace(place: Searchable) {
   const names = namesOf(place);
   for (const words of names) {
     if (all.length >= MOST_WORDS) break;
-    addWholeName(all, words);
-    addPartsOfName(all, words);
+    addName(all, words);
   }
   return names.length > 1 ? [...new Set(all)] : all;
-}
-
-/** Enough to find a place by where it is, or by a whole name. */
-export function wholeNamesOfPlace(place: Searchable) {
-  const all = [cellWord(place)];
-  for (const words of namesOf(place)) addWholeName(all, words);
-  return all;
 }
