@@ -16,6 +16,11 @@ CREATE TABLE changes_purged (
   origin text NOT NULL
 );
 
+CREATE FUNCTION log_everything() RETURNS trigger LANGUAGE plpgsql AS $$ BEGIN
+  INSERT INTO changes (subject, id) VALUES ('everything', gen_random_uuid());
+  RETURN NULL;
+END $$;
+
 -- Logs the id in `id_column` as a `subject` that has changed, on each of `events` that meets `condition`.
 CREATE PROCEDURE log_changes(
   source regclass, subject text, id_column name,
@@ -37,6 +42,9 @@ BEGIN
   EXECUTE format(
     'CREATE TRIGGER %1$I AFTER %2$s ON %3$s FOR EACH ROW WHEN (%4$s) EXECUTE FUNCTION %1$I()',
     logger, events, source, condition);
+  EXECUTE format(
+    'CREATE OR REPLACE TRIGGER log_everything AFTER TRUNCATE ON %s EXECUTE FUNCTION log_everything()',
+    source);
 END $$;
 
 CALL log_changes('sessions', 'session', 'id', 'DELETE');
@@ -61,7 +69,7 @@ CALL log_changes('answers', 'thread', 'post_id');
 CALL log_changes('photos', 'thread', 'owner_id');
 CALL log_changes('interests', 'thread', 'post_id', 'INSERT OR DELETE OR UPDATE OF post_id, user_id');
 CALL log_changes('me_toos', 'thread', 'post_id');
-CALL log_changes('posts', 'thread', 'renews', 'INSERT OR UPDATE', 'NEW.renews IS NOT NULL');
+CALL log_changes('posts', 'thread', 'renews');
 
 -- Each server holds the map's pins, and needs only to list them.
 DROP INDEX posts_on_map;

@@ -1,9 +1,9 @@
 import { MINUTE, SECOND } from '@askyonder/core';
 import { ACCOUNT_JOBS } from './accounts/jobs';
-import { CHANGE_JOBS } from './db/changeLog';
 import type { Changes } from './db/changes';
 import { startReminders } from './events/reminders';
 import { LIMIT_JOBS } from './http/limitCounts';
+import { CHANGE_JOBS } from './jobs/changes';
 import { runDueJobs } from './jobs/periodic';
 import { startWorker } from './jobs/worker';
 import { MAP_JOBS } from './map/jobs';

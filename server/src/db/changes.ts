@@ -17,7 +17,7 @@ const BY_INDEX =
 
 /** Follows the database's changes, on a connection of its own that no slow query can hold up. */
 export function followChanges(databaseUrl: string, logger: Logger) {
-  const db = createPool(databaseUrl, logger, { max: 1, planner: BY_INDEX });
+  const db = createPool(databaseUrl, logger, { max: 1, min: 1, planner: BY_INDEX });
   const changedIn = new Float64Array(16 ** SLOT_DIGITS);
   /** A copy with no list of stale ids is stale throughout. */
   const copies: { subject: Subject; stale?: Set<string>; refresh(): Promise<void> }[] = [];
@@ -28,16 +28,16 @@ export function followChanges(databaseUrl: string, logger: Logger) {
 
   const poll = oneAtATime(async () => {
     const startedAt = performance.now();
-    const { list, position: reached } = await readChanges(db, position);
+    const { list, tooMany, position: reached } = await readChanges(db, position);
+    for (const copy of copies) {
+      // A whole table takes seconds to load, which a flood of changes to another must not cost.
+      const known = tooMany ? (await readChanges(db, position, copy.subject)).list : list;
+      if (!known) copy.stale = undefined;
+      for (const { subject, id } of known ?? []) if (subject === copy.subject) copy.stale?.add(id);
+    }
     version++;
-    if (!list) {
-      allChangedIn = version;
-      for (const copy of copies) copy.stale = undefined;
-    }
-    for (const { subject, id } of list ?? []) {
-      changedIn[slotOf(id)] = version;
-      for (const copy of copies) if (copy.subject === subject) copy.stale?.add(id);
-    }
+    if (!list) allChangedIn = version;
+    for (const { id } of list ?? []) changedIn[slotOf(id)] = version;
     position = reached;
     caughtUpTo = startedAt;
   }, endOfTurn);
