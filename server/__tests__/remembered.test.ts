@@ -1,6 +1,6 @@
 import { HOUR, isInWindow, LIVE_FACT_HOLDS_MS, MINUTE } from '@askyonder/core';
 import fc from 'fast-check';
-import { expect, onTestFinished, test } from 'vitest';
+import { expect, onTestFinished, test, vi } from 'vitest';
 import { followChanges } from '../src/db/changes';
 import { valueOf } from '../src/db/json';
 import { statement } from '../src/db/statement';
@@ -11,7 +11,7 @@ import { readableBy } from '../src/posts/visibility';
 import { createQueries } from '../src/routes/queries';
 import { ok } from './support/client';
 import { startMix } from './support/mix';
-import { fixAt } from './support/person';
+import { boxAround, fixAt } from './support/person';
 import { useTestServer } from './support/testServer';
 
 const OPERATIONS = Number(process.env.MIXED_OPERATIONS ?? 500);
@@ -103,4 +103,55 @@ test('a remembered PSA points at its renewal', async () => {
   expect((await stranger.read(psa)).renewed_as).toBeNull();
   const renewal = await ok(ana.post(`/posts/${psa.id}/renew`));
   expect((await stranger.read(psa)).renewed_as).toBe(renewal.id);
+  await app.sql('DELETE FROM posts WHERE id = $1', [renewal.id]);
+  expect((await stranger.read(psa)).renewed_as).toBeNull();
+});
+
+async function bytesFetchedBy(work) {
+  let bytes = 0;
+  const { pool } = app.server();
+  const query = pool.query.bind(pool);
+  const spy = vi.spyOn(pool, 'query').mockImplementation(async (...call) => {
+    const result = await query(...call);
+    bytes += JSON.stringify(result.rows).length;
+    return result;
+  });
+  await work().finally(() => spy.mockRestore());
+  return bytes;
+}
+
+test('a thread of thousands costs a server no more than the answers that it shows', async () => {
+  const [ana, stranger] = await app.people(2);
+  const question = await ana.ask(await ana.addPlace());
+  await app.sql(
+    `INSERT INTO answers (id, post_id, author_id, body, created_at)
+    SELECT gen_random_uuid(), $1, $2, 'And another thing', now() FROM generate_series(1, 3000)`,
+    [question.id, ana.id],
+  );
+  for (const reader of [stranger, ana]) {
+    expect(await bytesFetchedBy(() => reader.read(question))).toBeLessThan(70_000);
+  }
+});
+
+test('someone who follows thousands of places gets their own view without a list of them', async () => {
+  const [ana, ben, cai] = await app.people(3);
+  const place = await ana.addPlace({ lat: 10, lon: 10 });
+  const [event, unwanted] = [await ana.postEvent(place), await cai.ask(place)];
+  await app.sql(
+    `WITH added AS (
+      INSERT INTO places (name, folded_name, lat, lon, created_at)
+      SELECT 'Stall', 'stall', 0, 0, now() FROM generate_series(1, 3000) RETURNING id)
+    INSERT INTO follows (user_id, place_id, created_at) SELECT $1, id, now() FROM added`,
+    [ben.id],
+  );
+  await ok(ben.put(`/places/${place.id}/follow`));
+  await ok(ben.put(`/posts/${event.id}/interest`));
+  await ok(ben.put(`/users/${cai.id}/block`));
+  const pan = `/map?bbox=${boxAround(place)}&zoom=16&posts=true&places=true`;
+  expect((await ok(ana.get(pan))).pins).toHaveLength(2);
+
+  expect(await bytesFetchedBy(() => ok(ben.get(pan)))).toBeLessThan(70_000);
+  expect((await ok(ben.get(pan))).posts.items).toMatchObject([{ id: event.id, interested: true }]);
+  expect(await ben.read(event)).toMatchObject({ following: true, interested: true });
+  expect((await ben.get(`/posts/${unwanted.id}`)).status).toBe(404);
 });

@@ -67,6 +67,11 @@ export const ANSWER_TO_POST_JSON = jsonObject<Answer>()({
 export const THREAD = sql(`answers answer
   WHERE answer.post_id = post.id AND post.visibility <> 'deleted' AND ${readableBy('answer', '$userId')}`);
 
+/** The part of it that comes with the post. */
+export const FIRST_ANSWERS = sql(
+  `${THREAD} ORDER BY answer.created_at, answer.id LIMIT ${ANSWERS_WITH_POST}`,
+);
+
 const LEAD_ANSWER = sql(`(
   SELECT ${jsonObject<LeadAnswer>()({
     ...columns('answer', 'body', 'quick_answer', 'is_live', 'tip_count'),
@@ -113,9 +118,7 @@ export const NEW_POST_JSON = jsonObject<PostDetail>()({
 
 export const POST_DETAIL_JSON = jsonObject<PostDetail>()({
   ...postFields({}),
-  answers: `ARRAY(
-    SELECT ${ANSWER_TO_POST_JSON} FROM ${THREAD}
-    ORDER BY answer.created_at, answer.id LIMIT ${ANSWERS_WITH_POST})`,
+  answers: `ARRAY(SELECT ${ANSWER_TO_POST_JSON} FROM ${FIRST_ANSWERS})`,
   more_answers: `EXISTS (SELECT FROM ${THREAD} OFFSET ${ANSWERS_WITH_POST})`,
   series_dates: SERIES_DATES,
   following: isFollowing('post.place_id'),
