@@ -1,7 +1,12 @@
-import { createHash } from 'node:crypto';
+import { execFileSync } from 'node:child_process';
+import { createHash, randomUUID } from 'node:crypto';
+import { closeSync, openSync, rmSync } from 'node:fs';
+import { open } from 'node:fs/promises';
+import { tmpdir } from 'node:os';
+import { join } from 'node:path';
 import { gunzipSync } from 'node:zlib';
 import fc from 'fast-check';
-import { expect, test } from 'vitest';
+import { expect, onTestFinished, test } from 'vitest';
 import { gzip } from '../src/http/gzip';
 
 const noise = fc
@@ -23,3 +28,21 @@ test('replies that are compressed at once each come back whole, with nothing of 
     ),
     { seed: 1, numRuns: 10 },
   ));
+
+test(
+  'a reply is compressed though a stalled disk holds every thread',
+  { timeout: 5000 },
+  async () => {
+    // Opening a pipe to read it waits until someone opens it to write.
+    const pipe = join(tmpdir(), randomUUID());
+    execFileSync('mkfifo', [pipe]);
+    const stalled = Array.from({ length: 4 }, () => open(pipe));
+    onTestFinished(async () => {
+      const writer = openSync(pipe, 'r+');
+      for (const file of await Promise.all(stalled)) await file.close();
+      closeSync(writer);
+      rmSync(pipe);
+    });
+    expect(String(gunzipSync(await gzip('A long reply')))).toBe('A long reply');
+  },
+);

@@ -3,6 +3,7 @@ import { constants, createGzip, gzipSync, type Gzip, type ZlibReset } from 'node
 const level = constants.Z_BEST_SPEED;
 /** Each holds a third of a megabyte. */
 const MOST_COMPRESSORS = 32;
+const PATIENCE_MS = 500;
 
 /** Making a zlib stream costs three times what using one does, so each is reset and used again. */
 function createCompressor() {
@@ -24,9 +25,7 @@ function createCompressor() {
 const idle: ReturnType<typeof createCompressor>[] = [];
 let busy = 0;
 
-/** Works in Node's thread pool, unless that has fallen behind, as it does when a disk stalls. */
-export async function gzip(content: string | Uint8Array) {
-  if (busy === MOST_COMPRESSORS) return gzipSync(content, { level });
+async function inThreadPool(content: string | Uint8Array) {
   const compress = idle.pop() ?? createCompressor();
   busy++;
   try {
@@ -36,4 +35,16 @@ export async function gzip(content: string | Uint8Array) {
   } finally {
     busy--;
   }
+}
+
+/** Works in Node's thread pool, unless that has fallen behind, as it does when a disk stalls. */
+export async function gzip(content: string | Uint8Array) {
+  const inThisThread = () => gzipSync(content, { level });
+  if (busy === MOST_COMPRESSORS) return inThisThread();
+  return new Promise<Buffer>((resolve, reject) => {
+    const overdue = setTimeout(() => resolve(inThisThread()), PATIENCE_MS);
+    inThreadPool(content)
+      .finally(() => clearTimeout(overdue))
+      .then(resolve, reject);
+  });
 }
