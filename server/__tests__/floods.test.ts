@@ -52,6 +52,7 @@ describe("one caller's slow reads", () => {
     ['an address', () => app.nobody.get(NO_PHOTO), 'not_found'],
     ['a network', fromAddress, 'not_found'],
   ])('leave the pool to others, and are all answered: %s', async (_, read, expected) => {
+    await flooder.ask(await flooder.addPlace());
     const [burst] = await whileStuck(async () => {
       const started = atOnce(40, read);
       await expect.poll(async () => (await waitingForLocks(app)).length).toBeGreaterThan(1);
