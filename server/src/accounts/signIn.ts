@@ -8,6 +8,7 @@ import { inTransaction } from '../db/pool';
 import { retryOnLockConflict } from '../db/retry';
 import { arrayOf } from '../db/sql';
 import { statement, type Queryable } from '../db/statement';
+import { epochMs } from '../db/time';
 import { together } from '../db/together';
 import { Refusal } from '../refusal';
 import { carryOver } from './carryOver';
@@ -66,7 +67,7 @@ async function openSession(db: Queryable, signIn: NewSignIn) {
 
 const selectSessions = statement(`
   SELECT id, user_id,
-    (SELECT date_part('epoch', created_at) * 1000 FROM users WHERE users.id = user_id) AS at
+    (SELECT ${epochMs('created_at')} FROM users WHERE users.id = user_id) AS at
   FROM sessions WHERE id = ANY (${arrayOf('uuid', '$ids')})`).rows<{
   id: string;
   user_id: string;

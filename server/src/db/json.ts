@@ -56,9 +56,6 @@ export const jsonObject = <Value>() =>
   ((fields: object): string =>
     `(SELECT row_to_json(fields) FROM (SELECT ${selectList(fields)}) fields)`) as Builder<Value>;
 
-/** A select list, for rows that are turned into JSON later and all at once. */
-export const jsonColumns = <Value>() => selectList as Builder<Value>;
-
 export const isoTime = fragment(
   time => `to_char(${time} AT TIME ZONE 'UTC', 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"')`,
 );

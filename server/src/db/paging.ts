@@ -3,6 +3,7 @@ import { Refusal } from '../refusal';
 import { jsonObject } from './json';
 import { fragment, sql, type ParametersOf, type Sql } from './sql';
 import type { ShapeOf } from './statement';
+import { epochMs } from './time';
 
 export const NO_ID = '00000000-0000-0000-0000-000000000000';
 
@@ -16,6 +17,8 @@ export interface Dated {
 export const byNewest = (a: Dated, b: Dated) =>
   b.at - a.at || Number(b.id > a.id) - Number(b.id < a.id);
 
+export const cursorAfter = ({ at, id }: Dated) => `${at}_${id}`;
+
 export function readCursor(cursor: string): Dated {
   const [, time, id] = /^(\d{1,14})_(.+)$/.exec(cursor) ?? [];
   const { data } = idSchema.safeParse(id);
@@ -25,7 +28,7 @@ export function readCursor(cursor: string): Dated {
 }
 
 /** Keyset paging by a time and an id. A cursor is `<epoch milliseconds>_<id>` of the last row. */
-export function paging(direction: 'ASC' | 'DESC', size: number = PAGE_SIZE) {
+function paging(direction: 'ASC' | 'DESC') {
   const beyond = sql(direction === 'ASC' ? '>' : '<');
   const start = direction === 'ASC' ? '-infinity' : 'infinity';
   const order = sql(`ORDER BY page.at ${direction}, page.id ${direction}`);
@@ -33,10 +36,10 @@ export function paging(direction: 'ASC' | 'DESC', size: number = PAGE_SIZE) {
     (rows, item) => `
     WITH page (at, id) AS MATERIALIZED (${rows})
     SELECT ${jsonObject<Page<unknown>>()({
-      items: `ARRAY(SELECT (${item}) FROM page ${order} LIMIT ${size})`,
+      items: `ARRAY(SELECT (${item}) FROM page ${order} LIMIT ${PAGE_SIZE})`,
       next_cursor: `(
-          SELECT (extract(epoch FROM page.at) * 1000)::bigint || '_' || page.id FROM page
-          WHERE (SELECT count(*) FROM page) > ${size} ${order} OFFSET ${size - 1} LIMIT 1)`,
+          SELECT ${epochMs('page.at')}::bigint || '_' || page.id FROM page
+          WHERE (SELECT count(*) FROM page) > ${PAGE_SIZE} ${order} OFFSET ${PAGE_SIZE - 1} LIMIT 1)`,
     })}`,
   );
 
@@ -45,7 +48,7 @@ export function paging(direction: 'ASC' | 'DESC', size: number = PAGE_SIZE) {
     next: fragment(
       (time, id) => `
       (${time}, ${id}) ${beyond} ($cursorTime::timestamptz, $cursorId::uuid)
-      ORDER BY ${time} ${direction}, ${id} ${direction} LIMIT ${size + 1}`,
+      ORDER BY ${time} ${direction}, ${id} ${direction} LIMIT ${PAGE_SIZE + 1}`,
     ),
 
     /** `rows` selects a time and an id, ending in `next`. `item` builds the JSON of `page.id`. */

@@ -1,6 +1,6 @@
 import { LONG_PAGE_SIZE, PAGE_SIZE, type MapListQuery } from '@askyonder/core';
 import type { Caller } from '../caller';
-import { byNewest, readCursor, type Dated } from '../db/paging';
+import { byNewest, cursorAfter, readCursor, type Dated } from '../db/paging';
 import type { PostReads } from '../posts/rememberedPosts';
 import type { VisitLivePosts } from './livePosts';
 import type { Matches } from './postSquare';
@@ -26,6 +26,6 @@ export const mapListQueries = (visitLivePosts: VisitLivePosts, { fillPage }: Pos
     const found = await visitLivePosts(caller, query, posts => newestOf(posts, size + 1, after));
     const last = found.length > size ? found[size - 1] : undefined;
     const items = found.slice(0, size).map(({ id }) => id);
-    return fillPage(caller, { items, next_cursor: last ? `${last.at}_${last.id}` : null });
+    return fillPage(caller, { items, next_cursor: last ? cursorAfter(last) : null });
   },
 });
