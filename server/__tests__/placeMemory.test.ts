@@ -3,12 +3,13 @@ import { pointAway } from '@askyonder/dev/map/pointAway';
 import fc from 'fast-check';
 import { beforeAll, describe, expect, test, vi } from 'vitest';
 import { MOST_CHANGES } from '../src/db/changeLog';
+import { withConnection } from '../src/db/pool';
 import { MAX_PLACES_IN_VIEW } from '../src/map/placesInView';
 import { mergePlace, renamePlace } from '../src/places/edits';
 import { holdPlaces } from '../src/places/memory/heldPlaces';
 import { read } from '../src/places/memory/replies';
 import { inOrder } from './support/bruteForce';
-import { apiClient, ok } from './support/client';
+import { apiClient, ok, outcome } from './support/client';
 import { importPlaces } from './support/placeFiles';
 import { useTestServer } from './support/testServer';
 
@@ -160,6 +161,42 @@ describe('two servers', () => {
       INSERT INTO changes (subject, id) SELECT 'post', gen_random_uuid() FROM generate_series(1, ${MOST_CHANGES})`);
     await expectNames('ferry', near, ['Ferry Pier']);
   });
+
+  test('have nothing to load after an import that changes nothing', async () => {
+    const places = [{ name: 'Rope Walk', 'name:fr': 'Corderie', lat: 14, lon: 14, shop: 'boat' }];
+    const logged = () => app.sql(`SELECT * FROM changes WHERE subject = 'place'`);
+    await importPlaces(app, places);
+    const before = await logged();
+    await importPlaces(app, places);
+    expect(before).toEqual(expect.arrayContaining(await logged()));
+  });
+
+  test(
+    'start, and serve all else, while places are slow to load',
+    { timeout: 60_000 },
+    async () => {
+      const place = await ana.addPlace({ name: 'Lock Gate', lat: 15, lon: 15 });
+      const view = new URLSearchParams({ bbox: boxAround(place, 500), zoom: 16 });
+      const pan = api => ok(api.get(`/map?${view}&places=true`));
+      await withConnection(app.env.DATABASE_URL, async db => {
+        await db.query('BEGIN; LOCK places');
+        await app.sql(`INSERT INTO changes (subject, id) VALUES ('place', $1)`, [place.id]);
+        const starting = app.startAnother();
+        expect(await pan(ana)).toEqual({ pins: [], clusters: [], truncated: false });
+        const calls = ['/places?q=lock', '/places?q=gate', `/map/places?${view}`, '/me'];
+        expect(await Promise.all(calls.map(path => outcome(ana.get(path))))).toEqual([
+          ...Array(3).fill('unavailable'),
+          200,
+        ]);
+        const { url } = await starting;
+        apis.push(apiClient(() => url, ana.token));
+        await ok(apis[2].get('/me'));
+      });
+      for (const api of apis) {
+        await expect.poll(async () => (await pan(api)).places?.items).toEqual([place]);
+      }
+    },
+  );
 });
 
 describe('the copy of the places', () => {

@@ -47,6 +47,17 @@ describe('places in view', () => {
     expect(places.slice(0, 2)).toEqual([hospital, lone]);
   });
 
+  test('pins that are not listed take no room', async () => {
+    await app.sql(
+      `INSERT INTO places (name, folded_name, user_made, lat, lon, created_at)
+      SELECT CASE WHEN n <= 100 THEN 'Stall' ELSE 'Old pin' END, '', n > 100, 25 + n * 1e-5, 25, now()
+      FROM generate_series(1, 300) n`,
+    );
+    const pin = await ana.addPlace({ name: 'New pin', lat: 25.002, lon: 25 });
+    const names = (await inView(boxAround(pin, 0.004))).map(({ name }) => name);
+    expect(names.sort()).toEqual(['New pin', ...Array(100).fill('Stall')]);
+  });
+
   test('a point that is all but zero is found', async () => {
     const place = await imported({ lat: 5e-324, lon: -5e-324 });
     expect(await inView('-1e-300,-1e-300,0.001,0.001')).toEqual([place]);

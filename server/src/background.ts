@@ -1,6 +1,7 @@
 import { MINUTE, SECOND } from '@askyonder/core';
 import { ACCOUNT_JOBS } from './accounts/jobs';
 import type { Changes } from './db/changes';
+import { endsWithin } from './endsWithin';
 import { startReminders } from './events/reminders';
 import { LIMIT_JOBS } from './http/limitCounts';
 import { CHANGE_JOBS } from './jobs/changes';
@@ -58,6 +59,11 @@ export function startBackground(parts: Parts) {
 
   return {
     parts: { ...notifier.parts, tellModerator: mail.tellModerator },
-    close: () => Promise.all([notifier, reminders, mail, jobs, copies].map(one => one.close())),
+    close: () =>
+      Promise.all([
+        ...[notifier, reminders, mail, jobs].map(one => one.close()),
+        // A load can take a minute, and stores nothing.
+        endsWithin(SECOND, copies.close()),
+      ]),
   };
 }

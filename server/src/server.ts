@@ -1,3 +1,4 @@
+import { SECOND } from '@askyonder/core';
 import type { Logger } from 'pino';
 import { requireSameHashSecret } from './accounts/hashSecret';
 import { createTokens } from './accounts/tokens';
@@ -5,6 +6,7 @@ import { startBackground } from './background';
 import type { Clock } from './clock';
 import { followChanges } from './db/changes';
 import { createPool } from './db/pool';
+import { endsWithin } from './endsWithin';
 import { createApp } from './http/app';
 import { createLimiter } from './http/limiter';
 import { createHttpServer, drain, listen } from './http/listen';
@@ -29,6 +31,9 @@ export interface ServerOptions {
   /** Takes the place of delivery over the user's sockets. */
   createPushGateway?: CreatePushGateway;
 }
+
+/** Enough to load a city. The rest is loaded while the server runs. */
+const LOADING_WAIT_MS = 5 * SECOND;
 
 type Stop = () => Promise<unknown>;
 
@@ -56,7 +61,8 @@ async function assemble(options: ServerOptions, onClose: (stop: Stop) => void) {
     limiter: createLimiter(pool, settings.limits, clock),
     photoFiles: createPhotoFiles(settings.photoDir),
   };
-  await changes.refreshCopies();
+  const loading = changes.refreshCopies().then(() => logger.info('Loaded the pins and places'));
+  await endsWithin(LOADING_WAIT_MS, loading);
 
   const { io, checkSignInsAgain } = createSockets(parts);
   const cluster = joinCluster(io, {

@@ -11,7 +11,7 @@ import {
 import type { Caller } from '../caller';
 import type { Found, JsonBytes } from '../db/json';
 import type { HeldPlaces } from '../places/memory/heldPlaces';
-import type { PlaceMemory } from '../places/memory/placeMemory';
+import type { PlaceMemory, PlacesSeen } from '../places/memory/placeMemory';
 import { PER_DEGREE, rounded } from '../places/memory/records';
 import { placesReply } from '../places/memory/replies';
 import { aroundBox } from '../places/search/cells';
@@ -20,6 +20,8 @@ import { cellAt, clusterGrid } from './clusterGrid';
 export const MAX_PLACES_IN_VIEW = 120;
 /** Several times what a phone's view of a dense city centre holds. It bounds a far larger box. */
 const MAX_CANDIDATES = 10_000;
+/** A pan's pins and posts wait no longer than this for its places. */
+const PAN_WAIT_MS = 500;
 
 /** What people find their way by, what they most often ask about, then all that has a glyph. */
 const PROMINENT_KINDS: PlaceKind[][] = [
@@ -53,9 +55,8 @@ function candidatesIn(places: HeldPlaces, bbox: BoundingBox) {
 }
 
 /** The best of each cell comes before the second of any, so places spread evenly over a crowded view. */
-function chooseInView(places: HeldPlaces, view: MapPlacesQuery) {
+function spreadOut(candidates: ReturnType<typeof candidatesIn>, view: MapPlacesQuery) {
   const grid = clusterGrid(view);
-  const candidates = candidatesIn(places, view.bbox).sort((a, b) => a.order - b.order);
   const counts = new Map<number, number>();
   const turns: (typeof candidates)[] = [];
   for (const candidate of candidates) {
@@ -67,11 +68,26 @@ function chooseInView(places: HeldPlaces, view: MapPlacesQuery) {
   return turns.flat().slice(0, MAX_PLACES_IN_VIEW);
 }
 
+async function listedInView(places: PlacesSeen, view: MapPlacesQuery) {
+  const candidates = candidatesIn(places, view.bbox).sort((a, b) => a.order - b.order);
+  const chosen = spreadOut(candidates, view);
+  const listed = await places.onlyListed(chosen);
+  const leftRoom = listed.length < chosen.length && chosen.length < candidates.length;
+  const shown = leftRoom ? spreadOut(await places.onlyListed(candidates), view) : listed;
+  return placesReply(shown, { next_cursor: null }) as JsonBytes<Page<Place>>;
+}
+
+const NO_PLACES = { items: [], next_cursor: null };
+
 export const placesInViewQueries = (memory: PlaceMemory) => ({
   async places(caller: Caller, view: MapPlacesQuery): Found<Page<Place>> {
-    if (view.zoom < PLACES_FROM_ZOOM) return { items: [], next_cursor: null };
-    const places = await memory(caller);
-    const listed = await places.onlyListed(chooseInView(places, view));
-    return placesReply(listed, { next_cursor: null }) as JsonBytes<Page<Place>>;
+    if (view.zoom < PLACES_FROM_ZOOM) return NO_PLACES;
+    return listedInView(await memory.orRefuse(caller), view);
+  },
+
+  async placesIfLoaded(caller: Caller, view: MapPlacesQuery): Found<Page<Place>> {
+    if (view.zoom < PLACES_FROM_ZOOM) return NO_PLACES;
+    const places = await memory.within(PAN_WAIT_MS, caller);
+    return places && listedInView(places, view);
   },
 });

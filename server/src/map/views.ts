@@ -19,7 +19,7 @@ import type { Matches } from './postSquare';
 
 interface Sources extends Pick<PostReads, 'readMany'> {
   visitLivePosts: VisitLivePosts;
-  places(caller: Caller, view: MapPlacesQuery): Found<Page<Place>>;
+  placesIfLoaded(caller: Caller, view: MapPlacesQuery): Found<Page<Place>>;
 }
 
 /** Its point is the sum of its posts' points, so a cell with one post is that post's pin. */
@@ -76,7 +76,7 @@ export const viewQueries = (sources: Sources) => ({
     const { saved } = query;
     const unsaved = saved ? pinned.filter(pin => !boxContains(saved, pin)) : pinned;
     const [places, posts] = await Promise.all([
-      query.places ? sources.places(caller, query) : undefined,
+      query.places ? sources.placesIfLoaded(caller, query) : undefined,
       query.posts
         ? sources.readMany(
             caller,

@@ -31,5 +31,5 @@ export const placeQueries = (pool: Pool, memory: PlaceMemory) => ({
 
   findSent: (id: string): Promise<Sent<Place> | undefined> => selectSent.first(pool, { id }),
 
-  search: async (search: Search & Caller) => searchPlaces(await memory(search), search),
+  search: async (search: Search & Caller) => searchPlaces(await memory.orRefuse(search), search),
 });
