@@ -35,17 +35,17 @@ const strangersView = fragment(
   (json, parts) => `
   SELECT ${DATED}, behind.*, ${json}::text AS json
   FROM posts post, LATERAL (
-    SELECT concat_ws(',', post.author_id, post.place_id, post.series_id,
-        array_to_string(array_agg(DISTINCT part.id), ',')) AS about,
+    SELECT concat_ws(',', post.author_id, post.place_id, post.series_id, string_agg(part.id::text, ',')) AS about,
       ${epochMs(`least(min(part.ends) FILTER (WHERE part.ends > $now),
         CASE WHEN post.expires_at > $now THEN post.expires_at END)`)} AS until
     FROM (${parts}) part (id, ends)) behind
   WHERE ${CHOSEN} AND post.moderation IS NULL`,
 );
 
-const ANSWERERS = sql(
-  `SELECT author_id, CASE WHEN is_live THEN ${LIVE_UNTIL} END FROM answers WHERE post_id = post.id`,
-);
+/** The post's author is listed already, and may have replied thousands of times. */
+const ANSWERERS = sql(`
+  SELECT nullif(author_id, post.author_id), CASE WHEN is_live THEN ${LIVE_UNTIL} END
+  FROM answers WHERE post_id = post.id`);
 const THREAD_PARTS = sql(`${ANSWERERS}
   UNION ALL (SELECT id, NULL FROM ${FIRST_ANSWERS})
   UNION ALL SELECT id, expires_at FROM posts WHERE series_id = post.series_id`);
