@@ -83,6 +83,11 @@ test('several from one person or to one post all count, and a shared id counts o
   expect(twins).toMatchObject([{ author: { id: ana.id } }, undefined]);
 });
 
+test("of one person's two taps, the earlier is stored, for the later to change", async () => {
+  const taps = ['line_5', 'line_20'].map(quick_answer => give(ana, first, { quick_answer }));
+  expect(await Promise.all(taps)).toMatchObject([{ quick_answer: 'line_5' }, undefined]);
+});
+
 test("neither a ban nor a locked post holds up another person's answer", async () => {
   const [late] = await withConnection(app.env.DATABASE_URL, async db => {
     await db.query(`BEGIN; SELECT FROM posts WHERE id = '${first.id}' FOR UPDATE`);

@@ -70,11 +70,11 @@ function rowOf({ userId, now }: Caller, post: AnswerTarget, { fix, ...answer }: 
 
 type Row = ReturnType<typeof rowOf>;
 
-/** A statement can change a row only once, so it takes one answer from a person, and one to a post. */
-function sharingNothing(rows: readonly Row[]) {
-  const byAuthor = new Map(rows.map(row => [row.author_id, row]));
-  return [...new Map([...byAuthor.values()].map(row => [row.post_id, row])).values()];
-}
+/** A statement can change a row only once, so it takes the first answer from a person or to a post. */
+const sharingNothing = (rows: readonly Row[]) =>
+  rows.filter(
+    row => row === rows.find(one => one.author_id === row.author_id || one.post_id === row.post_id),
+  );
 
 /** One answer can fail them all, such as that of someone who has just been banned. */
 function noneStored(error: unknown) {
