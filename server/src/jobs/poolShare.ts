@@ -1,4 +1,4 @@
-// However slow or stuck background work is, it leaves half of the pool to requests.
+// However slow or stuck background work is, it takes only half of the pool, or two connections.
 import pLimit from 'p-limit';
 import type { Pool, QueryConfig } from 'pg';
 import { inTransaction } from '../db/pool';

@@ -36,7 +36,7 @@ export const isStillNews = fragment(
   post => `${isPublic(post)} AND ${post}.expires_at > $now AND ${notBanned(`${post}.author_id`)}`,
 );
 
-export const hearsAsFollower = fragment(
+const hearsAsFollower = fragment(
   (user, post) => `(
   EXISTS (SELECT FROM follows WHERE user_id = ${user} AND place_id = ${post}.place_id)
   AND ${wants(user, 'followed')})`,

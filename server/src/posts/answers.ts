@@ -10,7 +10,7 @@ import { storedAnswer, type StoredAnswer, type WithPhotos } from './itemLookup';
 import { answerCreator } from './newAnswers';
 import { awardPoints } from './points';
 import { ANSWER_TO_POST_JSON, answerJson, THREAD } from './postJson';
-import { activityValues, renewQuestion } from './renewal';
+import { renewQuestion } from './renewal';
 import { retap } from './retap';
 import { deleteItems } from './takeDown';
 import { isPublic, readableBy } from './visibility';
@@ -71,8 +71,7 @@ export const answerQueries = (pool: Pool) => ({
     })),
 
   /** Gives nothing when the caller has tipped this answer before. */
-  tip: (caller: Caller, id: string) =>
-    insertTip.first(pool, { ...activityValues(caller), id, points: POINTS.tip }),
+  tip: (caller: Caller, id: string) => insertTip.first(pool, { ...caller, id, points: POINTS.tip }),
 
   edit: (
     caller: Caller,

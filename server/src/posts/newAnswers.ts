@@ -1,6 +1,5 @@
 import { pointsForAnswer, type NewAnswer } from '@askyonder/core';
 import type { Caller } from '../caller';
-import { NO_ID } from '../db/paging';
 import { fragment, sql } from '../db/sql';
 import { statement, type Queryable } from '../db/statement';
 import { eachTurn } from '../db/together';
@@ -10,7 +9,7 @@ import { Refusal } from '../refusal';
 import type { AnswerTarget } from './answerRules';
 import { awardPoints } from './points';
 import { answerJson } from './postJson';
-import { activityValues, renewQuestion } from './renewal';
+import { renewQuestion } from './renewal';
 import { countsTowards, isPublic } from './visibility';
 
 // The post is held, so that it cannot be taken down in between. The author is locked before it,
@@ -90,7 +89,8 @@ export function answerCreator(db: Queryable) {
   const storeWithOthers = eachTurn(async (rows: readonly Row[]) => {
     const answers = sharingNothing(rows);
     const now = new Date(Math.min(...answers.map(row => row.created_at.getTime())));
-    const values = { ...activityValues({ now, userId: NO_ID }), answers: JSON.stringify(answers) };
+    // A new answer looks the same to every viewer.
+    const values = { now, userId: null, answers: JSON.stringify(answers) };
     const stored = await insertTogether.all(db, values).catch(noneStored);
     return rows.map(row =>
       answers.includes(row) ? stored.find(one => one.author_id === row.author_id) : undefined,
@@ -101,9 +101,6 @@ export function answerCreator(db: Queryable) {
   return async (caller: Caller, post: AnswerTarget, answer: NewAnswer) => {
     const row = rowOf(caller, post, answer);
     const stored = row.photos.length === 0 && (await storeWithOthers(row));
-    return (
-      stored ||
-      insertAlone.first(db, { ...activityValues(caller), ...row, answers: JSON.stringify([row]) })
-    );
+    return stored || insertAlone.first(db, { ...caller, ...row, answers: JSON.stringify([row]) });
   };
 }

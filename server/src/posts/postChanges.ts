@@ -7,7 +7,7 @@ import { storedPost, type StoredPost, type WithPhotos } from './itemLookup';
 import type { PostValues } from './postValues';
 import { CHOSEN_DATES, inSeriesWith } from './series';
 import { deleteItems } from './takeDown';
-import { activityValues } from './renewal';
+import { renewedExpiry } from './renewal';
 import { isOpenQuestion } from './visibility';
 
 const updatePost = statement(`
@@ -21,7 +21,7 @@ const selectToDelete = statement(`
 }>();
 
 const markResolved = statement(`
-  UPDATE posts post SET resolved = true, expires_at = greatest(expires_at, $renewedUntil)
+  UPDATE posts post SET resolved = true, expires_at = ${renewedExpiry('$now')}
   WHERE id = $id AND ${isOpenQuestion('post')}`);
 
 const insertMeToo = statement(`
@@ -59,8 +59,7 @@ export const postChangeQueries = (pool: Pool, editEvent: EditEvent) => ({
       return ids;
     }),
 
-  resolve: (caller: Caller, id: string) =>
-    markResolved.run(pool, { ...activityValues(caller), id }),
+  resolve: (caller: Caller, id: string) => markResolved.run(pool, { ...caller, id }),
   addMeToo: (caller: Caller, id: string) => insertMeToo.run(pool, { ...caller, id }),
   removeMeToo: (caller: Caller, id: string) => deleteMeToo.run(pool, { ...caller, id }),
 });
