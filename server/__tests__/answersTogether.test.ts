@@ -4,10 +4,11 @@ import { expiryOf, LEVEL_POINTS } from '@askyonder/core';
 import { beforeEach, expect, test } from 'vitest';
 import { withConnection } from '../src/db/pool';
 import { answerQueries } from '../src/posts/answers';
+import { waitingForLocks } from './support/during';
 import { ban, useNotifyingServer } from './support/notifications';
 import { fixAt } from './support/person';
 
-const { app, kindsOf } = useNotifyingServer();
+const { app, inbox, kindsOf } = useNotifyingServer();
 let asker, ana, ben, first, second, answers;
 
 beforeEach(async () => {
@@ -86,6 +87,19 @@ test('several from one person or to one post all count, and a shared id counts o
 test("of one person's two taps, the earlier is stored, for the later to change", async () => {
   const taps = ['line_5', 'line_20'].map(quick_answer => give(ana, first, { quick_answer }));
   expect(await Promise.all(taps)).toMatchObject([{ quick_answer: 'line_5' }, undefined]);
+});
+
+test("an answer that waits for its author's other points reaches the level of both", async () => {
+  const [given] = await withConnection(app.env.DATABASE_URL, async db => {
+    await db.query(`BEGIN;
+      UPDATE users SET reputation_points = ${LEVEL_POINTS.helper - 1} WHERE id = '${ana.id}'`);
+    const waiting = give(ana, first);
+    await expect.poll(() => waitingForLocks(app)).toHaveLength(1);
+    await db.query('COMMIT');
+    return [waiting];
+  });
+  expect(await given).toMatchObject({ author: { level: 'helper' } });
+  expect((await inbox(ana)).items).toMatchObject([{ kind: 'level', level: 'helper' }]);
 });
 
 test("neither a ban nor a locked post holds up another person's answer", async () => {

@@ -14,3 +14,19 @@ CREATE INDEX prefs_with_quiet_hours ON notification_prefs (user_id) WHERE quiet_
 
 -- A precision would have every charge round each time again. Room on its page spares the index.
 ALTER TABLE event_alerts ALTER alerted_at TYPE timestamptz[], SET (fillfactor = 50);
+
+-- Before 14.8 and 15.3, an UPDATE that had to wait for a row leaves its generated columns as they were,
+-- such as a user's level. Any BEFORE trigger, even one that never fires, makes it lock the row first.
+DO $$
+DECLARE
+  version integer := current_setting('server_version_num');
+  target name;
+BEGIN
+  IF version < 140008 OR version BETWEEN 150000 AND 150002 THEN
+    FOREACH target IN ARRAY '{users, posts, places}'::name[] LOOP
+      EXECUTE format(
+        'CREATE TRIGGER lock_first BEFORE UPDATE ON %I FOR EACH ROW WHEN (false)
+          EXECUTE FUNCTION suppress_redundant_updates_trigger()', target);
+    END LOOP;
+  END IF;
+END $$;
