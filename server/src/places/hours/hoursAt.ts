@@ -37,27 +37,27 @@ function remember<Known extends Timetable | undefined>(key: string, timetable: K
   return timetable;
 }
 
-function byLibrary(value: string, locality: Locality, now: number) {
+/** Each has a turn of the event loop to itself, so that other requests are served in between. */
+async function sharedByLocality(value: string, point: Point, now: number) {
+  await setImmediate();
+  const locality = localityOf(point);
   const key = `${Object.values(locality).join()} ${value}`;
   return remembered(key, now) ?? remember(key, timetableByLibrary(value, locality, now));
 }
 
-function sharedTimetable(value: string, point: Point, now: number) {
-  const timeZone = timeZoneAt(point);
-  const key = `${timeZone} ${value}`;
-  // Each has a turn of the event loop to itself, so that other requests are served in between.
-  async function workOut() {
-    await setImmediate();
-    const quick = remembered(key, now) ?? remember(key, quickTimetable(value, timeZone, now));
-    return quick ?? byLibrary(value, localityOf(point), now);
-  }
-  return remembered(key, now) ?? oneAtATime(workOut);
+/** Remembered by the exact point too, since finding its country costs more than all the rest. */
+async function byLibrary(value: string, point: Point, now: number) {
+  const key = `${point.lat},${point.lon} ${value}`;
+  return (
+    remembered(key, now) ?? remember(key, await oneAtATime(sharedByLocality, value, point, now))
+  );
 }
 
-/** Remembered by the exact point too, since finding its country costs more than all the rest. */
-async function timetableAt(value: string, point: Point, now: number) {
-  const key = `${point.lat},${point.lon} ${value}`;
-  return remembered(key, now) ?? remember(key, await sharedTimetable(value, point, now));
+function timetableAt(value: string, point: Point, now: number) {
+  const timeZone = timeZoneAt(point);
+  const key = `${timeZone} ${value}`;
+  const quick = remembered(key, now) ?? remember(key, quickTimetable(value, timeZone, now));
+  return quick ?? byLibrary(value, point, now);
 }
 
 export async function hoursAt(place: WithListedHours, now: Date): Promise<PlaceHours> {
