@@ -1,13 +1,14 @@
 import { MINUTE } from '@askyonder/core';
 import { useMapResults } from '../src/hooks/useMapResults';
 import { filtersChanged } from '../src/state/mapState';
-import { eventually, serverForFile, settle, travel } from './support/harness';
+import { eventually, refusal, serverForFile, settle, travel } from './support/harness';
 import { appInTown, ids, viewOf } from './support/town';
 
 const server = serverForFile('postgres');
 
+const wait = ms => new Promise(resolve => setTimeout(resolve, ms));
 /** Joining rooms fetches the view again, which the socket may put off for this long. */
-const outwaitThrottle = () => new Promise(resolve => setTimeout(resolve, 1700));
+const outwaitThrottle = () => wait(1700);
 
 /** Two posts in the opening view, and one that a step east brings into it. */
 async function onTheMap() {
@@ -53,15 +54,37 @@ test('a pan is one call, which brings its places and the posts that the phone la
   expect(map.current.places).toHaveLength(3);
 });
 
-test('a pan into several new rooms asks for its pins once more', async () => {
-  const { app, at } = await onTheMap();
+test('a pan into several new rooms asks once more, for its pins alone', async () => {
+  const { app, phone, at } = await onTheMap();
   const before = app.calls('GET /map').length;
+  // The rooms are joined before the reply comes.
+  phone.link.interfere((_request, passOn) => passOn().finally(() => wait(100)));
 
   app.dispatch(viewOf({ ...at, lon: at.lon + 1 }));
 
   await eventually(() => expect(app.calls('GET /map')).toHaveLength(before + 2));
   await outwaitThrottle();
   expect(app.calls('GET /map')).toHaveLength(before + 2);
+  expect(app.calls('GET /map/places').length).toBe(0);
+});
+
+test('a pan that another cuts short asks for nothing more, and one that a filter does keeps its places', async () => {
+  const { app, phone, at, map, stepEast } = await onTheMap();
+  const before = app.calls('GET /map').length;
+  phone.link.interfere(({ call, url }, passOn) =>
+    call === 'GET /map' && !url.includes('kind=') ? new Promise(() => undefined) : passOn(),
+  );
+
+  app.dispatch(viewOf({ ...at, lon: at.lon + 0.001 }));
+  await eventually(() => expect(app.calls('GET /map').length).toBe(before + 1));
+  app.dispatch(stepEast);
+  await eventually(() => expect(app.calls('GET /map').length).toBe(before + 2));
+  await wait(50);
+  expect(app.calls('GET /map/places').length).toBe(0);
+  expect(map.current.places).toHaveLength(2);
+
+  app.dispatch(filtersChanged({ kind: 'psa' }));
+  await eventually(() => expect(map.current.places).toHaveLength(3));
 });
 
 test('the same call renews saved posts that have grown stale', async () => {
@@ -84,6 +107,20 @@ test('what a server leaves out of a pan is fetched by calls of its own', async (
   expect((await callsAfter(stepEast)).slice(1).sort()).toEqual(['GET /map/places', 'GET /posts']);
   await eventually(() => expect(map.current.pins.filter(pin => pin.post)).toHaveLength(3));
   await eventually(() => expect(map.current.places).toHaveLength(3));
+});
+
+test('a server that is still loading its places gives pins, beside the places that the phone knows', async () => {
+  const { phone, map, callsAfter, stepEast } = await onTheMap();
+  phone.link.interfere(async ({ call }, passOn) => {
+    if (call === 'GET /map/places') return refusal(503, 'unavailable');
+    const reply = await passOn();
+    return { ...reply, body: JSON.stringify({ ...JSON.parse(reply.body), places: undefined }) };
+  });
+
+  expect((await callsAfter(stepEast)).slice(1)).toEqual(['GET /map/places']);
+  expect(map.current.pins).toHaveLength(3);
+  expect(map.current.places).toHaveLength(3);
+  expect(map.current.error).toBeNull();
 });
 
 test('a clustered view waits for a quick reply to a filter, and narrows its pins for a slow one', async () => {
@@ -111,4 +148,26 @@ test('a dropped pin that came with a pan leaves the map with its last post', asy
   await neighbour.delete(`/posts/${posts[2].id}`);
 
   await eventually(() => expect(map.current.places).toHaveLength(2));
+});
+
+test("it also leaves if that post goes while the pan's reply is on its way", async () => {
+  const { app, phone, map, posts, neighbour, stepEast } = await onTheMap();
+  let deliver;
+  phone.link.interfere(async ({ url }, passOn) => {
+    const reply = await passOn();
+    if (url.includes('&places=')) await new Promise(resolve => (deliver = resolve));
+    return reply;
+  });
+  app.dispatch(stepEast);
+  await eventually(() => expect(deliver).toBeDefined());
+
+  await neighbour.delete(`/posts/${posts[1].id}`);
+  await eventually(() => expect(app.getState().cache.posts[posts[1].id]).toBeUndefined());
+  deliver();
+
+  const left = [posts[0], posts[2]];
+  await eventually(() =>
+    expect(ids(map.current.places).sort()).toEqual(left.map(post => post.place_id).sort()),
+  );
+  expect(ids(map.current.pins).sort()).toEqual(ids(left).sort());
 });

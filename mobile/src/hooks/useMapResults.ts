@@ -1,17 +1,9 @@
-import {
-  MINUTE,
-  PLACES_FROM_ZOOM,
-  type Cluster,
-  type MapReply,
-  type Pin,
-  type Post,
-} from '@askyonder/core';
+import { MINUTE, type Cluster, type MapReply, type Pin, type Post } from '@askyonder/core';
 import differenceBy from 'lodash/differenceBy';
 import isEqual from 'lodash/isEqual';
 import unionBy from 'lodash/unionBy';
-import { useEffect, useMemo, useState } from 'react';
+import { useEffect, useMemo } from 'react';
 import { shallowEqual } from 'react-redux';
-import type { MapViewport } from '../device/viewTypes';
 import { errorToShow } from '../lib/apiError';
 import { mapApi, type MapSearch } from '../lib/map';
 import { saveBehindPins } from '../offline/cache/saveBehindPins';
@@ -80,15 +72,6 @@ function selectOwnPins(
   ];
 }
 
-/** A view's reply brings its places, so until then those of the view before stay. */
-function usePlacesAround(isAwaitingReply: boolean) {
-  const viewport = useViewport();
-  const [shown, show] = useState<MapViewport | null>(null);
-  const waits = isAwaitingReply && viewport !== null && viewport.zoom >= PLACES_FROM_ZOOM;
-  if (!waits && shown !== viewport) show(viewport);
-  return usePlacesInView(shown);
-}
-
 export function useMapResults() {
   const dispatch = useAppDispatch();
   const isOffline = useIsOffline();
@@ -107,7 +90,8 @@ export function useMapResults() {
     if (reply) dispatch(saveBehindPins(search, reply));
   }, [dispatch, search, reply, fulfilledTimeStamp]);
   useSavedClusters(search, reply);
-  const places = usePlacesAround(isServed && !reply);
+  // After the view's query, whose call they share.
+  const places = usePlacesInView(useViewport());
 
   // Only the server can filter clusters.
   const served = reply ?? (last?.clusters.length && !isSlow ? last : undefined);

@@ -2,7 +2,7 @@ import { boxContains, PLACES_FROM_ZOOM, type Place } from '@askyonder/core';
 import { skipToken } from '@reduxjs/toolkit/query/react';
 import { useMemo } from 'react';
 import type { MapViewport } from '../device/viewTypes';
-import { placesApi } from '../lib/places';
+import { mapPlacesApi } from '../lib/map';
 import { useIsOffline } from './useIsOffline';
 import { useKnownPlaces } from './useKnownPlaces';
 
@@ -12,10 +12,8 @@ const NONE: Place[] = [];
 export function usePlacesInView(viewport: MapViewport | null) {
   const isOffline = useIsOffline();
   const view = viewport && viewport.zoom >= PLACES_FROM_ZOOM ? viewport : null;
-  const { data, isError } = placesApi.usePlacesInViewQuery(
+  const { data, isError } = mapPlacesApi.usePlacesInViewQuery(
     view && !isOffline ? { bbox: view.bbox, zoom: view.zoom } : skipToken,
-    // They may just have come with the map's pins. Nothing older is kept.
-    { refetchOnMountOrArgChange: false },
   );
   const known = useKnownPlaces(isOffline || isError);
   return useMemo(() => {

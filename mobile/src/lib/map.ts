@@ -1,20 +1,25 @@
 import {
   boxContains,
+  listOf,
   panReplySchema,
+  placeSchema,
   PLACES_FROM_ZOOM,
   type BoundingBox,
-  type MapReply,
+  type MapPlacesQuery,
   type Page,
+  type PanReply,
+  type Place,
 } from '@askyonder/core';
 import isEqual from 'lodash/isEqual';
 import { isUpToDate } from '../offline/cache/saveBehindPins';
 import type { MapFilters } from '../state/mapState';
 import type { RootState } from '../store/types';
-import { api } from './api';
+import { api, placeTag } from './api';
+import { apiError } from './apiError';
 import { intoCache } from './intoCache';
 import { listInView, pageAt } from './listInView';
 import type { Cursor, ItemRef, PageArgument } from './pagedList';
-import { keepPlacesInView, placesApi } from './places';
+import { noteSeen } from './places';
 import { keepPosts, postPage } from './postReplies';
 
 export interface MapSearch extends MapFilters {
@@ -22,7 +27,7 @@ export interface MapSearch extends MapFilters {
 }
 
 type MapView = MapSearch & { zoom: number };
-export type ServedView = MapReply & { view: MapView };
+export type ServedView = Omit<PanReply, 'posts'> & { view: MapView };
 
 /** The last view's box, if the posts that it shares with this view are all saved and fresh. */
 function savedBox({ map: { served }, cache }: RootState, { bbox, kind, window }: MapView) {
@@ -35,20 +40,13 @@ function savedBox({ map: { served }, cache }: RootState, { bbox, kind, window }:
 
 /** After the map has moved, one call also brings its places and the posts behind its pins. */
 function requestFor(view: MapView, state: RootState) {
-  const { bbox, zoom } = view;
-  const hasMoved = !isEqual(state.map.served?.view.bbox, bbox);
-  const lacksPlaces =
-    zoom >= PLACES_FROM_ZOOM &&
-    placesApi.endpoints.placesInView.select({ bbox, zoom })(state).isUninitialized;
-  return {
-    path: '/map',
-    params: {
-      ...view,
-      bbox: bbox.join(),
-      ...(hasMoved && { posts: true, saved: savedBox(state, view)?.join() }),
-      ...(lacksPlaces && { places: true }),
-    },
+  const hasMoved = !isEqual(state.map.served?.view.bbox, view.bbox);
+  const extras = hasMoved && {
+    posts: true,
+    saved: savedBox(state, view)?.join(),
+    ...(view.zoom >= PLACES_FROM_ZOOM && { places: true }),
   };
+  return { path: '/map', params: { ...view, bbox: view.bbox.join(), ...extras } };
 }
 
 type ViewToList = MapSearch & { long?: boolean };
@@ -61,9 +59,9 @@ export const mapApi = api.injectEndpoints({
       queryFn: intoCache({
         request: requestFor,
         schema: panReplySchema,
-        keep({ places, posts, ...reply }, call) {
+        keep({ posts, ...reply }, call) {
           if (posts?.items.length) keepPosts(posts.items, call);
-          if (places) keepPlacesInView(places, call);
+          if (reply.places) noteSeen(reply.places, call);
           return { ...reply, view: call.argument };
         },
       }),
@@ -78,6 +76,38 @@ export const mapApi = api.injectEndpoints({
     // Not a query, which every change in a busy view would make again.
     saveMapPosts: build.mutation<Page<ItemRef>, PageArgument<ViewToList>>({
       queryFn: pageOfView,
+    }),
+  }),
+});
+
+const fetchPlaces = intoCache({
+  request: ({ bbox, zoom }: MapPlacesQuery) => ({
+    path: '/map/places',
+    params: { bbox: bbox.join(), zoom },
+  }),
+  schema: listOf(placeSchema),
+  keep: noteSeen,
+});
+
+export const mapPlacesApi = api.injectEndpoints({
+  endpoints: build => ({
+    placesInView: build.query<Page<Place>, MapPlacesQuery>({
+      // It runs for as long as a pan that brings its places, so an event meanwhile fetches them again.
+      async queryFn(view, query) {
+        const map = () => (query.getState() as RootState).map;
+        const pan = await query.dispatch(
+          mapApi.util.getRunningQueryThunk('map', { ...map().filters, ...view }),
+        );
+        if (pan?.isSuccess && pan.data.places) return { data: pan.data.places };
+        const hasMovedOn = pan && !isEqual(map().viewport?.bbox, view.bbox);
+        return hasMovedOn ? { error: apiError('offline') } : fetchPlaces(view, query);
+      },
+      // A dropped pin, which has no category, goes with its last post.
+      providesTags: reply => [
+        'Search',
+        ...(reply?.items.flatMap(place => (place.category ? [] : placeTag(place.id))) ?? []),
+      ],
+      keepUnusedDataFor: 0,
     }),
   }),
 });

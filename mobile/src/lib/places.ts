@@ -4,7 +4,6 @@ import {
   placeResultsSchema,
   placeSchema,
   tolerant,
-  type MapPlacesQuery,
   type NewPlaceInput,
   type Page,
   type Place,
@@ -26,7 +25,7 @@ type PlacePageWithRefs = Omit<PlacePage, 'open_questions'> & { open_questions: I
 export type PlaceSearch = Partial<Point> & { q?: string; kind?: PlaceKind; open_now?: 'true' };
 export type SearchAround = PlaceSearch & Point;
 
-function noteSeen<Reply extends Page<Place>>(reply: Reply, { dispatch }: Call) {
+export function noteSeen<Reply extends Page<Place>>(reply: Reply, { dispatch }: Call) {
   dispatch(placesSeen(reply.items));
   return reply;
 }
@@ -40,19 +39,6 @@ export const placesApi = api.injectEndpoints({
         keep: noteSeen,
       }),
       providesTags: ['Search'],
-      keepUnusedDataFor: 0,
-    }),
-    placesInView: build.query<Page<Place>, MapPlacesQuery>({
-      queryFn: intoCache({
-        request: ({ bbox, zoom }) => ({ path: '/map/places', params: { bbox: bbox.join(), zoom } }),
-        schema: listOf(placeSchema),
-        keep: noteSeen,
-      }),
-      // A dropped pin, which has no category, goes with its last post.
-      providesTags: reply => [
-        'Search',
-        ...(reply?.items.flatMap(place => (place.category ? [] : placeTag(place.id))) ?? []),
-      ],
       keepUnusedDataFor: 0,
     }),
     place: build.query<PlacePageWithRefs, string>({
@@ -119,15 +105,5 @@ export const placesApi = api.injectEndpoints({
     }),
   }),
 });
-
-/** For places that came with the map's pins, so that their own query need not call. */
-export function keepPlacesInView(places: Page<Place>, call: Call<MapPlacesQuery>) {
-  const { bbox, zoom } = call.argument;
-  call.dispatch(
-    placesApi.util.upsertQueryEntries([
-      { endpointName: 'placesInView', arg: { bbox, zoom }, value: noteSeen(places, call) },
-    ]),
-  );
-}
 
 export const { useSetFollowingMutation } = placesApi;
