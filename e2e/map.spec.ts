@@ -75,6 +75,11 @@ test('posts at places never opened appear, change and go without a refresh', asy
   await expect(ana.byId('map-event-label')).toHaveText('Tango');
   await bruno.patch(`/posts/${event.id}`, { title: 'रात का मेला 🎉' });
   await expect(ana.byId('map-event-label')).toHaveText('रात का मेला 🎉');
+  // However far in the map is zoomed, the pin stands on its spot.
+  await ana.map.show(place, 25);
+  const spot = await ana.map.toScreen(place);
+  const offsetOf = ([pin]) => Math.max(Math.abs(pin?.x - spot.x), Math.abs(pin?.y - spot.y));
+  await expect.poll(() => ana.map.pins().then(offsetOf)).toBeLessThanOrEqual(4);
   await ana.map.tapPin(event.id);
   await expect(ana.byId('post-headline-text')).toHaveText(['रात का मेला 🎉', PSA.body]);
 

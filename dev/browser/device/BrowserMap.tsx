@@ -29,6 +29,7 @@ function createMap(container: HTMLElement, props: { current: MapViewProps }) {
     container,
     style: props.current.mapStyle as StyleSpecification,
     ...props.current.initialCamera,
+    maxZoom: props.current.maxZoom,
     attributionControl: false,
     dragRotate: false,
     boxZoom: false,

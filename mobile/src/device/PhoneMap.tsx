@@ -91,7 +91,7 @@ export const createPhoneMap = ({
         onPress={({ nativeEvent }) => onPress?.(toPoint(nativeEvent.lngLat))}
         onLongPress={({ nativeEvent }) => onLongPress?.(toPoint(nativeEvent.lngLat))}
       >
-        <Camera ref={camera} initialViewState={initialView} />
+        <Camera ref={camera} initialViewState={initialView} maxZoom={props.maxZoom} />
         {/* With no @2x or @3x in a file's name, both phones draw one of its pixels to a point. */}
         <Images images={props.images} />
         {props.overlays.map((overlay, index, all) => (

@@ -62,6 +62,7 @@ export interface MapViewProps {
   name: string;
   mapStyle: StyleSpecification;
   initialCamera: MapCamera;
+  maxZoom: number;
   interactive: boolean;
   overlays: MapOverlay[];
   /** At `icon-size` 1, one pixel of the picture covers one point of the screen. */

@@ -14,9 +14,11 @@ import { MapCredits } from './MapCredits';
 
 // A phone loads every picture that a map is given, so each asks only for those it draws.
 export const DROPPED_PIN_IMAGE = { dropped: PIN_IMAGES.dropped };
+/** About 25 m across a phone. Any closer, and a `busyOverlay` would draw pins visibly off their spots. */
+const MAX_ZOOM = 20;
 const NONE: never[] = [];
 
-type Props = Pick<MapViewProps, 'initialCamera'> & Partial<Omit<MapViewProps, 'mapStyle'>>;
+type Props = Pick<MapViewProps, 'initialCamera'> & Partial<Omit<MapViewProps, 'mapStyle' | 'maxZoom'>>;
 
 /** The device's map view with our street style and credits. It fills its parent. */
 export function StreetMap(props: Props) {
@@ -42,6 +44,7 @@ export function StreetMap(props: Props) {
           images={DROPPED_PIN_IMAGE}
           {...props}
           mapStyle={mapStyle}
+          maxZoom={MAX_ZOOM}
         />
         <MapCredits config={config} />
       </DirectionView>
