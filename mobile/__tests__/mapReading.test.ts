@@ -130,7 +130,7 @@ describe('the map', () => {
   test('hears of new and removed posts, and stops saving the removed', async () => {
     const { app, neighbour, postHere } = await appInTown(server);
     const { result: map } = app.render(useMapResults);
-    await eventually(() => expect(map.current.isLoading).toBe(false));
+    await eventually(() => expect(map.current.isEmpty).toBe(true));
 
     const post = await postHere();
     await eventually(() => expect(Object.keys(app.getState().cache.posts)).toEqual([post.id]));

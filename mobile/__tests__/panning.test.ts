@@ -31,7 +31,6 @@ async function onTheMap() {
     const before = phone.link.requests.length;
     app.dispatch(action);
     await eventually(() => expect(phone.link.requests.length).toBeGreaterThan(before));
-    await eventually(() => expect(map.current.isLoading).toBe(false));
     await settle(phone);
     return phone.link.requests.slice(before).map(({ call, url }) => {
       const asked = ['posts', 'saved', 'places'].filter(name => url.includes(`&${name}=`));
@@ -136,7 +135,7 @@ test('a clustered view waits for a quick reply to a filter, and narrows its pins
 
   app.dispatch(filtersChanged({ kind: 'psa' }));
 
-  await eventually(() => expect(map.current.isLoading).toBe(true));
+  await eventually(() => expect(app.calls('GET /map').at(-1).url).toContain('kind=psa'));
   expect(map.current.pins).toHaveLength(3);
   await eventually(() => expect(map.current).toMatchObject({ isSlow: true, pins: [] }));
 });

@@ -130,7 +130,6 @@ export function useMapResults() {
     /** Pins that the view's reply still lists, though their posts have gone since. */
     gone,
     isEmpty,
-    isLoading,
     isSlow,
     error: errorToShow(error, true),
   };

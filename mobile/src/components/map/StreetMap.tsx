@@ -18,7 +18,8 @@ export const DROPPED_PIN_IMAGE = { dropped: PIN_IMAGES.dropped };
 const MAX_ZOOM = 20;
 const NONE: never[] = [];
 
-type Props = Pick<MapViewProps, 'initialCamera'> & Partial<Omit<MapViewProps, 'mapStyle' | 'maxZoom'>>;
+type Props = Pick<MapViewProps, 'initialCamera'> &
+  Partial<Omit<MapViewProps, 'mapStyle' | 'maxZoom'>>;
 
 /** The device's map view with our street style and credits. It fills its parent. */
 export function StreetMap(props: Props) {
