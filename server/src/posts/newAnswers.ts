@@ -52,14 +52,18 @@ const MAY_ATTACH = photosAreFree(`(${IS_LIVE_PHOTO} OR NOT given.is_live)`);
 const insertAlone = statement(`${insertWith(MAY_ATTACH, attachPhotos('answer'), '')}
   SELECT ${ABOUT}, ${NEW_JSON}::text AS json FROM answer`).rows<About>();
 
-function rowOf({ userId, now }: Caller, post: AnswerTarget, { fix, ...answer }: NewAnswer) {
+function rowOf({ userId, now }: Caller, post: AnswerTarget, answer: NewAnswer) {
+  const { id, body, quick_answer, reply_to, fix } = answer;
   return {
-    ...answer,
+    id,
+    body,
+    quick_answer,
+    reply_to,
     post_id: post.post_id,
     author_id: userId,
     created_at: now,
     // An author's own words have no limit, and so need no turn.
-    ordinal: post.own && !answer.quick_answer ? null : post.ordinal,
+    ordinal: post.own && !quick_answer ? null : post.ordinal,
     is_live: Boolean(fix),
     verified_lat: fix?.lat,
     verified_lon: fix?.lon,
@@ -100,7 +104,8 @@ export function answerCreator(db: Queryable) {
   /** Gives nothing when its id or ordinal is in use, the post has gone or a photo cannot be attached. */
   return async (caller: Caller, post: AnswerTarget, answer: NewAnswer) => {
     const row = rowOf(caller, post, answer);
-    const stored = row.photos.length === 0 && (await storeWithOthers(row));
-    return stored || insertAlone.first(db, { ...caller, ...row, answers: JSON.stringify([row]) });
+    const { photos } = answer;
+    const stored = photos.length === 0 && (await storeWithOthers(row));
+    return stored || insertAlone.first(db, { ...caller, photos, answers: JSON.stringify([row]) });
   };
 }
