@@ -37,27 +37,26 @@ function remember<Known extends Timetable | undefined>(key: string, timetable: K
   return timetable;
 }
 
-/** Each has a turn of the event loop to itself, so that other requests are served in between. */
-async function sharedByLocality(value: string, point: Point, now: number) {
-  await setImmediate();
-  const locality = localityOf(point);
+function byLibrary(value: string, locality: Locality, now: number) {
   const key = `${Object.values(locality).join()} ${value}`;
   return remembered(key, now) ?? remember(key, timetableByLibrary(value, locality, now));
 }
 
-/** Remembered by the exact point too, since finding its country costs more than all the rest. */
-async function byLibrary(value: string, point: Point, now: number) {
-  const key = `${point.lat},${point.lon} ${value}`;
-  return (
-    remembered(key, now) ?? remember(key, await oneAtATime(sharedByLocality, value, point, now))
-  );
-}
-
+/**
+ * A plain week is shared by a whole time zone. Any other is remembered by its exact point too, since
+ * finding its country costs more than all the rest.
+ */
 function timetableAt(value: string, point: Point, now: number) {
   const timeZone = timeZoneAt(point);
-  const key = `${timeZone} ${value}`;
-  const quick = remembered(key, now) ?? remember(key, quickTimetable(value, timeZone, now));
-  return quick ?? byLibrary(value, point, now);
+  const inZone = `${timeZone} ${value}`;
+  const atPoint = () => `${point.lat},${point.lon} ${value}`;
+  // Each has a turn of the event loop to itself, so that other requests are served in between.
+  async function workOut() {
+    await setImmediate();
+    const quick = remembered(inZone, now) ?? remember(inZone, quickTimetable(value, timeZone, now));
+    return quick ?? remember(atPoint(), byLibrary(value, localityOf(point), now));
+  }
+  return remembered(inZone, now) ?? remembered(atPoint(), now) ?? oneAtATime(workOut);
 }
 
 export async function hoursAt(place: WithListedHours, now: Date): Promise<PlaceHours> {
