@@ -10,8 +10,8 @@ import { createAnnouncer } from './announcer';
 import { CHANNEL, deleteOldAttachments, NotifyAdapter } from './notifyAdapter';
 import type { SocketServer } from './sockets';
 
-/** PostgreSQL itself speaks on this channel, as it commits notifications. */
-export const STORED_CHANNEL = 'notifications_stored';
+/** PostgreSQL itself speaks on this channel, as it commits notifications. A new payload needs a new name. */
+export const STORED_CHANNEL = 'notifications_raised';
 
 interface Options {
   databaseUrl: string;
