@@ -27,6 +27,9 @@ import { Spinner } from '../common/Spinner';
 import { QueuedRow } from '../queue/QueuedRow';
 import { AnswerRow } from './AnswerRow';
 
+/** No phone has room for more beneath a post. The rest are drawn after the first frame. */
+const ROWS_A_SCREEN = 5;
+
 const ANSWER_WORDS = {
   count: 'answers.count',
   none: 'answers.none',
@@ -133,6 +136,8 @@ export function AnswerList({ post, thread, loading, onReply, children, footer }:
     <FlatList
       ref={list}
       data={answers}
+      // Only a row that has been drawn can be scrolled to.
+      initialNumToRender={toShow ? 2 * ROWS_A_SCREEN : ROWS_A_SCREEN}
       keyExtractor={answer => answer.id}
       renderItem={({ item, index }) => (
         <AnswerRow
