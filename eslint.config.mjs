@@ -172,6 +172,19 @@ export default defineConfig(
     rules: { 'react-hooks/rules-of-hooks': 'error', 'react-hooks/exhaustive-deps': 'error' },
   },
   {
+    files: ['mobile/src/**/*.{ts,tsx}'],
+    ignores: ['mobile/src/i18n/LanguageProvider.tsx'],
+    rules: {
+      'no-restricted-imports': [
+        'error',
+        {
+          name: 'react-i18next',
+          message: 'It has no provider, so it would show keys. Use i18n/useTranslation.',
+        },
+      ],
+    },
+  },
+  {
     files: ['mobile/src/**/*.tsx'],
     plugins: { i18next },
     rules: {
