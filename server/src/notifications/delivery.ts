@@ -1,6 +1,7 @@
-import { setTimeout as delay, setImmediate as endOfTurn } from 'node:timers/promises';
+import { setImmediate as endOfTurn } from 'node:timers/promises';
 import { SECOND, wordNotification, type PushPayload } from '@askyonder/core';
 import type { Queryable } from '../db/statement';
+import { endsWithin } from '../endsWithin';
 import { startWorker, type WorkerParts } from '../jobs/worker';
 import { wordEventTime } from '../posts/eventTimeWording';
 import { translatorFor } from '../translator';
@@ -63,7 +64,7 @@ export function startDelivery(parts: WorkerParts, gateway: PushGateway) {
     wake: worker.wake,
     async close() {
       await worker.close();
-      await Promise.race([Promise.all(underWay), delay(WAIT_AT_CLOSE_MS, null, { ref: false })]);
+      await endsWithin(WAIT_AT_CLOSE_MS, Promise.all(underWay));
       await recordSent(pool).catch((err: unknown) =>
         logger.warn({ err }, 'Some notifications will be sent again'),
       );
