@@ -186,6 +186,23 @@ test('an event goes to its GEO, else the place that it names, else --place', asy
   ]);
 });
 
+test('a GEO is the nearest known place within five metres, even across 180°', async () => {
+  const { load } = await library();
+  await knownPlace({ name: 'Jetty', lat: -16, lon: 179.99999 });
+  await knownPlace({ name: 'Kiosk', lat: -16.00003, lon: -179.99999 });
+  await load([
+    vevent('Regatta', 'GEO:-16;-179.99999'),
+    vevent('Swim', 'GEO:-15.99994;179.99999', 'LOCATION:Cove'),
+  ]);
+  expect(
+    await app.sql(`SELECT title, name FROM posts JOIN places ON places.id = place_id
+      WHERE title IN ('Regatta', 'Swim') ORDER BY title`),
+  ).toEqual([
+    { title: 'Regatta', name: 'Jetty' },
+    { title: 'Swim', name: 'Cove' },
+  ]);
+});
+
 test('what is not for the map is skipped by reason, and costs no other entry', async () => {
   const { ben, load } = await library();
   const here = `GEO:${spot.lat};${spot.lon}`;
