@@ -230,6 +230,18 @@ describe('the copy of the places', () => {
     expect(heldNames(places)).toEqual(await storedNames());
   });
 
+  test('is held in full segments, which no merge rebuilds', async () => {
+    const places = holdPlaces(app.server().pool, 1000);
+    await places.reload();
+    const full = places.segments().slice(0, 3);
+    await places.reload(await rename(100));
+    await places.reload(await rename(100, 100));
+    await expect
+      .poll(() => places.segments().map(segment => full.includes(segment)))
+      .toEqual([true, true, true, false]);
+    expect(heldNames(places)).toEqual(await storedNames());
+  });
+
   test('keeps a change to a place that a merge under way has already copied', async () => {
     const { pool } = app.server();
     const query = vi.fn(pool.query.bind(pool));

@@ -13,6 +13,8 @@ const PLACES_AT_ONCE = 500;
 const STAMPS_AT_ONCE = 8192;
 /** Segments are merged until each is over this many times the next, so that there are few to search. */
 const SPREAD = 16;
+/** Making a segment takes twice its memory, so a country is held in several. */
+const FULL_SEGMENT = 350_000;
 
 const lotOf = (id: string) => parseInt(id.slice(-4), 16);
 const lotWord = (lot: number) => MARK.lot + String.fromCharCode(lot);
@@ -51,7 +53,7 @@ function strikeOutLots(segment: Segment, lots: number[]) {
 }
 
 /** A copy of the places that are not merged, which `reload` fills and keeps up to date. */
-export function holdPlaces(db: Queryable) {
+export function holdPlaces(db: Queryable, fullSegment = FULL_SEGMENT) {
   /** The largest first. */
   let segments: Segment[] = [];
   /** Segments stay in use while they are merged, and more of their places may go stale meanwhile. */
@@ -79,7 +81,7 @@ export function holdPlaces(db: Queryable) {
   function* mergeAlike() {
     for (;;) {
       const busy = [...merges].flatMap(({ sources }) => sources);
-      const idle = segments.filter(segment => !busy.includes(segment));
+      const idle = segments.filter(each => each.left < fullSegment / 2 && !busy.includes(each));
       const at = idle.findLastIndex(({ size }, n) => size <= SPREAD * (idle[n + 1]?.size ?? 0));
       if (at < 0) return;
       yield* merge(idle.slice(at));
@@ -104,10 +106,8 @@ export function holdPlaces(db: Queryable) {
     return { lots: stale, perLot: places / Math.max(1, lotsInUse) };
   }
 
-  /** Reads those places again, or else all that have changed. If it fails, nothing has changed. */
-  async function reload(ids?: string[]) {
-    const { lots, perLot } = await staleLots(ids);
-    if (lots.length === 0) return;
+  /** Puts those lots in a new segment. If it fails, nothing has changed. */
+  async function load(lots: number[], perLot: number) {
     const builder = new SegmentBuilder(lots.length * perLot);
     const newStamps = new Map(lots.map(lot => [lot, 0]));
 
@@ -133,6 +133,12 @@ export function holdPlaces(db: Queryable) {
     for (const each of merges) each.reloadedLots = each.reloadedLots.concat(lots);
     for (const [lot, stamp] of newStamps) stamps[lot] = stamp;
     replace([], made);
+  }
+
+  /** Reads those places again, or else all that have changed. */
+  async function reload(ids?: string[]) {
+    const { lots, perLot } = await staleLots(ids);
+    while (lots.length > 0) await load(lots.splice(0, Math.ceil(fullSegment / perLot)), perLot);
     void inTurns(mergeAlike());
   }
 

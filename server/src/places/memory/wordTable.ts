@@ -77,6 +77,8 @@ export class WordTable {
 
   /** Uses the table up. `onWord` is told the words' numbers, in the dictionary's order. */
   *toDictionary(onWord: (word: number) => void) {
+    this.lastInSlot.free();
+    this.previous.free();
     const order = new Scratch(Uint32Array);
     yield* inSlices(this.size, 2 ** 14, (from, to) => {
       for (let word = from; word < to; word++) order.push(word);
@@ -98,8 +100,7 @@ export class WordTable {
         onWord(word);
       }
     });
-    for (const used of [order, this.letters, this.starts, this.lastInSlot, this.previous])
-      used.free();
+    for (const used of [order, this.letters, this.starts]) used.free();
     return new Dictionary(letters, starts);
   }
 }
