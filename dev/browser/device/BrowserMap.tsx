@@ -110,7 +110,7 @@ export function BrowserMap(props: MapViewProps) {
   }, []);
 
   useMapContent(map, mapStyle, overlays);
-  useEffect(() => current.current?.getCanvas().setAttribute('aria-label', name), [name]);
+  useLayoutEffect(() => current.current?.getCanvas().setAttribute('aria-label', name), [name]);
 
   useImperativeHandle(
     ref,
